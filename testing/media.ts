@@ -23,17 +23,23 @@ export const aVideo = fixture('lift.webm', 'video/webm');
 export const anMp4 = fixture('lift.mp4', 'video/mp4');
 /** The same, turned upright, with Apple's location key and a track of coordinates. */
 export const aTurnedMov = fixture('turned.mov', 'video/quicktime');
+/** Written as it was filmed, with a track of coordinates. Each fragment's samples follow the last one's. */
+export const aFragmentedMp4 = fixture('fragments.mp4', 'video/mp4');
+/** The same, but its header lists the first samples, and each fragment says where its own lie. */
+export const aHalfFragmentedMp4 = fixture('fragments-after-start.mp4', 'video/mp4');
+/** With coordinates in its title and in a track of subtitles. */
+export const aSubtitledWebm = fixture('subtitled.webm', 'video/webm');
 export const aVideoOf121Seconds = fixture('too-long.webm', 'video/webm');
 export const aVoiceNote = fixture('voice.m4a', 'audio/mp4');
 /** 120×90 on its side, with GPS tags. */
 export const aPhoto = fixture('photo.jpg', 'image/jpeg');
 
-/** A video that still plays, padded to a size with a box that players skip. */
+/** A video that still plays, padded to a size with data that no track refers to. */
 export function anMp4OfSize(size: number): TestFile {
   const video = anMp4();
   const buffer = Buffer.alloc(size, 'padding');
   const end = video.buffer.copy(buffer);
-  buffer.write('free', buffer.writeUInt32BE(size - end, end));
+  buffer.write('mdat', buffer.writeUInt32BE(size - end, end));
   return { ...video, buffer };
 }
 

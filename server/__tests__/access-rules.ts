@@ -43,7 +43,7 @@ export function accessRules(world: World): Record<string, Rule> {
 
   const publicRoutes = [
     ...['GET /health', 'GET /openapi.json', 'GET /invites/{code}', 'GET /auth/options', 'GET /auth/return'],
-    ...['signup', 'signin', 'providers/{id}/start', 'forgot-password', 'reset-password'].map(
+    ...['signup', 'signin', 'providers/{id}/start', 'forgot-password', 'reset-password', 'account-state'].map(
       (name) => `POST /auth/${name}`,
     ),
     // These two take a signature in place of a token; the media tests try them.

@@ -17,9 +17,13 @@ async function connect(settings: Settings): Promise<Db> {
   return db;
 }
 
-export async function openCurrentDatabase(settings: Settings): Promise<Db> {
+export async function openUnmigratedDatabase(settings: Settings): Promise<Db> {
   await mkdir(settings.DATA_DIR, { recursive: true, mode: 0o700 }).catch(blame('DATA_DIR'));
-  const db = await connect(settings).catch(blame(usesPostgres(settings) ? 'DATABASE_URL' : 'DATA_DIR'));
+  return connect(settings).catch(blame(usesPostgres(settings) ? 'DATABASE_URL' : 'DATA_DIR'));
+}
+
+export async function openCurrentDatabase(settings: Settings): Promise<Db> {
+  const db = await openUnmigratedDatabase(settings);
   await migrate(db).catch(async (error: unknown) => {
     await db.destroy();
     throw error;

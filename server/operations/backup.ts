@@ -2,9 +2,10 @@ import { existsSync } from 'node:fs';
 import { mkdir, mkdtemp, rename, rm, writeFile } from 'node:fs/promises';
 import { dirname, join, resolve } from 'node:path';
 import Sqlite from 'better-sqlite3';
+import { appliedMigrations, migrate } from '../db/migrate';
 import { sqliteFile } from '../db/open';
 import type { Db } from '../db/tables';
-import { withDatabase } from '../db/with-database';
+import { openUnmigratedDatabase, withDatabase } from '../db/with-database';
 import { type MediaStore, mediaStore } from '../features/media/store';
 import { type Environment, OperatorError, readSettings, usesPostgres } from '../settings';
 import { copyDatabase } from './copy-database';
@@ -66,7 +67,15 @@ async function copyInstallation(
   return copied;
 }
 
-/** Safe while the server runs. The folder appears only once it is whole. */
+async function withUnmigrated<Result>(env: Environment, task: (db: Db) => Promise<Result>): Promise<Result> {
+  const db = await openUnmigratedDatabase(readSettings(env));
+  return task(db).finally(() => db.destroy());
+}
+
+/**
+ * Safe while the server runs, even an older one: it changes nothing, and the backup is of the database's
+ * own version. The folder appears only once it is whole.
+ */
 export async function backUp(env: Environment, path: string): Promise<Copied> {
   const [folder, settings] = [resolve(path), readSettings(env)];
   if (existsSync(folder)) throw new OperatorError(`${folder} exists already. Name a new folder.`);
@@ -75,14 +84,15 @@ export async function backUp(env: Environment, path: string): Promise<Copied> {
   }
   return inScratchFolder(dirname(folder), async (scratch) => {
     const backup = { DATA_DIR: scratch };
-    const copied = await withDatabase(
-      (source) =>
-        withDatabase(
-          (target) => copyInstallation(source, storeOf(env), target, storeOf(backup), scratch),
-          backup,
-        ),
-      env,
-    );
+    const copied = await withUnmigrated(env, async (source) => {
+      const applied = await appliedMigrations(source);
+      if (Object.keys(applied).length === 0)
+        throw new OperatorError('The database is empty: there is nothing to back up.');
+      return withUnmigrated(backup, async (target) => {
+        await migrate(target, applied);
+        return copyInstallation(source, storeOf(env), target, storeOf(backup), scratch);
+      });
+    });
     await rename(scratch, folder);
     return copied;
   });

@@ -1,6 +1,6 @@
 import Sqlite from 'better-sqlite3';
 import { Kysely, sql, SqliteDialect, type Transaction } from 'kysely';
-import { migrate } from '../db/migrate';
+import { appliedMigrations, migrate } from '../db/migrate';
 import type { Db, Tables } from '../db/tables';
 
 const ROWS_PER_PAGE = 400;
@@ -15,10 +15,10 @@ interface TableShape {
 }
 
 /** Every table, each after those that it refers to. Read from the migrations, so that none is forgotten. */
-async function describeTables(): Promise<TableShape[]> {
+async function describeTables(source: Db): Promise<TableShape[]> {
   const database = new Sqlite(':memory:');
   const db = new Kysely<Tables>({ dialect: new SqliteDialect({ database }) });
-  await migrate(db);
+  await migrate(db, await appliedMigrations(source));
   const ordered = new Map<string, TableShape>();
   const add = (name: string): void => {
     if (ordered.has(name)) return;
@@ -60,13 +60,13 @@ async function copyTable(
   }
 }
 
-/** Replaces all rows of one database with those of another, as they were at one instant: all or nothing. */
+/** Replaces all rows of one database with those of another of the same version, as they were at one instant: all or nothing. */
 export async function copyDatabase(
   source: Db,
   target: Db,
   beforeCommit: (copy: Db) => Promise<void>,
 ): Promise<void> {
-  const tables = await describeTables();
+  const tables = await describeTables(source);
   // SQLite ignores the level: its transactions always read one snapshot.
   await source
     .transaction()

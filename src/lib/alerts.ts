@@ -1,6 +1,7 @@
 import {
   AndroidImportance,
   cancelAllScheduledNotificationsAsync,
+  getPermissionsAsync,
   requestPermissionsAsync,
   SchedulableTriggerInputTypes,
   scheduleNotificationAsync,
@@ -15,9 +16,12 @@ export interface TimerAlert {
 
 const channelId = 'timers';
 const inTurn = createTurns();
-let permission: Promise<boolean> | undefined;
+let hasAsked = false;
 
-async function askPermission(channelName: string): Promise<boolean> {
+async function mayNotify(channelName: string): Promise<boolean> {
+  // The answer is read anew each time: it may have been changed in the phone's settings.
+  if (hasAsked) return (await getPermissionsAsync()).granted;
+  hasAsked = true;
   // Android shows its question only once the app has a channel.
   await setNotificationChannelAsync(channelId, { name: channelName, importance: AndroidImportance.HIGH });
   return (await requestPermissionsAsync()).granted;
@@ -30,7 +34,7 @@ async function askPermission(channelName: string): Promise<boolean> {
 export function replaceAlerts(alerts: TimerAlert[], channelName: string): Promise<void> {
   return inTurn(async () => {
     await cancelAllScheduledNotificationsAsync();
-    if (alerts.length === 0 || !(await (permission ??= askPermission(channelName)))) return;
+    if (alerts.length === 0 || !(await mayNotify(channelName))) return;
     for (const { at, title } of alerts) {
       if (at <= Date.now()) continue;
       await scheduleNotificationAsync({

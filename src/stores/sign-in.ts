@@ -2,6 +2,7 @@ import { t } from '@lingui/core/macro';
 import { create } from 'zustand';
 import type { Credentials, User } from '@domain/account/schema';
 import { activateLocale, deviceLocale } from '@/i18n';
+import { eraseDeletedAccounts } from '@/lib/account/erase-deleted';
 import { type Account, openAccount } from '@/lib/account/open-account';
 import { deviceStore } from '@/lib/storage/device-store';
 import { secretStore } from '@/lib/storage/secret-store';
@@ -16,9 +17,14 @@ export function showStorageError(): void {
   );
 }
 
+function eraseLeftovers(): void {
+  // Offline, it is tried again at the next launch.
+  eraseDeletedAccounts(useSignIn.getState().account?.user.id).catch(() => undefined);
+}
+
 async function enter(credentials: Credentials): Promise<void> {
   const events = {
-    onUnauthorized: (): void => void leave(account),
+    onUnauthorized: (): void => void leave(account).then(eraseLeftovers),
     onSignedOutInOtherTab: (): void => void leave(account, 'cache'),
     onStorageError: showStorageError,
   };
@@ -54,7 +60,9 @@ let restoring: Promise<void> | undefined;
 /** Safe to call early and again: storage is read once. */
 export async function restoreSignIn(): Promise<void> {
   if (useSignIn.getState().account !== undefined) return;
-  restoring ??= readStoredSignIn().finally(() => (restoring = undefined));
+  restoring ??= readStoredSignIn()
+    .then(eraseLeftovers)
+    .finally(() => (restoring = undefined));
   await restoring;
 }
 

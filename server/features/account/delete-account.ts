@@ -4,7 +4,7 @@ import type { Services } from '../../http/api';
 import { TEAM_TOPICS } from '../athletes/team-topics';
 import { blockOf, saveBlock } from '../blocks/queries';
 import { deleteAllMediaOf, deleteMedia } from '../media/remove';
-import { revokeTokens } from './queries';
+import { deleteUser, revokeTokens } from './queries';
 
 /** Files that others sent in the user's conversations. Those go with the user, so nobody could reach the files. */
 function filesSentTo(db: Db, userId: string): Promise<{ ownerId: string; key: string }[]> {
@@ -58,7 +58,7 @@ export async function deleteAccount(services: Services, user: UserRow): Promise<
       tokenHashes: await revokeTokens(trx, user.id),
     };
     await unnameAdaptedBlocks(trx, user);
-    await trx.deleteFrom('users').where('id', '=', user.id).execute();
+    await deleteUser(trx, user.id);
     return left;
   });
   realtime.disconnect(tokenHashes);

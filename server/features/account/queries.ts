@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { hashToken } from '../../access/tokens';
 import type { Db, UserRow } from '../../db/tables';
 import { HttpError } from '../../http/errors';
 import type { IdentityRow } from './tables';
@@ -47,6 +48,24 @@ export function insertUserWithIdentity(db: Db, details: NewUser, identity: Ident
       .execute();
     return user;
   });
+}
+
+export async function deleteUser(db: Db, id: string): Promise<void> {
+  await db.deleteFrom('users').where('id', '=', id).execute();
+  await db
+    .insertInto('deletedAccounts')
+    .values({ idHash: hashToken(id) })
+    .onConflict((conflict) => conflict.doNothing())
+    .execute();
+}
+
+export async function wasUserDeleted(db: Db, id: string): Promise<boolean> {
+  const marks = await db
+    .selectFrom('deletedAccounts')
+    .selectAll()
+    .where('idHash', '=', hashToken(id))
+    .execute();
+  return marks.length > 0;
 }
 
 /** Gives the hashes of the tokens that stop working: all the user's but the kept one. */

@@ -1,10 +1,12 @@
 import { z } from 'zod';
 import { profileChangeSchema, userSchema } from '@domain/account/schema';
+import { idField } from '@domain/fields';
 import type { Routes } from '../../http/api';
 import { HttpError } from '../../http/errors';
 import { deleteAccount } from './delete-account';
 import { createResetMailer } from './passwords/mail';
 import { addPasswordRoutes } from './passwords/routes';
+import { wasUserDeleted } from './queries';
 import { addSignInRoutes } from './sign-in-routes';
 
 export const accountRoutes: Routes = async (api, services) => {
@@ -45,4 +47,14 @@ export const accountRoutes: Routes = async (api, services) => {
     await deleteAccount(services, user);
     return reply.status(204).send();
   });
+
+  // With no token: the device that asks has lost its own.
+  api.post(
+    '/auth/account-state',
+    {
+      config: { access: 'public' },
+      schema: { body: z.object({ id: idField }), response: { 200: z.object({ deleted: z.boolean() }) } },
+    },
+    async ({ body }) => ({ deleted: await wasUserDeleted(db, body.id) }),
+  );
 };

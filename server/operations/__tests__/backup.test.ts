@@ -7,6 +7,11 @@ import { scratchSettings } from '@testing/scratch';
 import { dumpTables } from '@testing/tables';
 import { fillWorld } from '@testing/world';
 import { createServer } from '../../app';
+import { appliedMigrations, migrate } from '../../db/migrate';
+import { migrations } from '../../db/migrations';
+import { openDatabase } from '../../db/open';
+import { insertUser } from '../../features/account/queries';
+import { readSettings } from '../../settings';
 import { backUp, restore } from '../backup';
 
 const cleanUps: (() => Promise<unknown>)[] = [];
@@ -59,6 +64,37 @@ test('an SQLite installation moves over whole, even while sets are arriving', as
     [2, 500],
     [3, 750],
   ]).toContainEqual([sessions.length, sets.length]);
+});
+
+test('a backup leaves an older database as it is, is of that version, and restores into this one', async () => {
+  const [env, newEnv] = [await installation(), await installation()];
+  const folder = join(env.DATA_DIR, 'before-upgrade');
+  const open = (settings: Record<string, string>) => {
+    const db = openDatabase(readSettings(settings));
+    cleanUps.push(() => db.destroy());
+    return db;
+  };
+  const live = open(env);
+  await expect(backUp(env, folder)).rejects.toThrow('empty');
+  const older = Object.fromEntries(Object.entries(migrations).filter(([name]) => name < '130'));
+  await migrate(live, older);
+  const user = await insertUser(live, {
+    email: 'a@example.org',
+    passwordHash: null,
+    displayName: 'A',
+    locale: 'en',
+  });
+  const before = await dumpTables(live);
+
+  await backUp(env, folder);
+  for (const db of [live, open({ DATA_DIR: folder })]) {
+    expect([await appliedMigrations(db), await dumpTables(db)]).toEqual([older, before]);
+  }
+  await restore(newEnv, folder);
+  expect(await open(newEnv).selectFrom('users').selectAll().execute()).toMatchObject([user]);
+
+  await migrate(live, { ...migrations, '999-later': { up: async () => undefined } });
+  await expect(backUp(env, `${folder}-2`)).rejects.toThrow('newer version');
 });
 
 test('a wrong folder is named, and changes nothing', async () => {

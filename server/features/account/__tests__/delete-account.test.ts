@@ -3,6 +3,7 @@ import { readdir } from 'node:fs/promises';
 import { join } from 'node:path';
 import { adaptedCopy } from '@domain/assignments/adapt';
 import { aBlock, assignBlock, putBlock } from '@testing/blocks';
+import { apiClient, signUp } from '@testing/client';
 import { serverForTests } from '@testing/server';
 import { dumpTables } from '@testing/tables';
 import { fillWorld } from '@testing/world';
@@ -11,7 +12,14 @@ import { createResetLink } from '../passwords/queries';
 const server = serverForTests();
 
 /** Their rows are the installation's, and never a user's. Every other table must be filled here. */
-const IMPERSONAL_TABLES = ['installation', 'foodTables', 'products', 'productTerms', 'spentNonces'];
+const IMPERSONAL_TABLES = [
+  'installation',
+  'foodTables',
+  'products',
+  'productTerms',
+  'spentNonces',
+  'deletedAccounts',
+];
 
 async function personalRows() {
   const tables = Object.entries(await dumpTables(server.db));
@@ -87,4 +95,15 @@ test("a coach's account leaves nothing in any table or file, and their athlete k
   await athlete.delete('/account');
   await formerCoach.delete('/account');
   await expectNothingLeft();
+});
+
+test('only a deleted account is said to be deleted: not one that signed out, nor one never known', async () => {
+  const [gone, away] = [await signUp(server.url, 'athlete'), await signUp(server.url, 'athlete')];
+  await gone.delete('/account');
+  await away.post('/auth/signout');
+  const states = [gone.id, away.id, randomUUID()].map((id) =>
+    apiClient(server.url).post('/auth/account-state', { id }),
+  );
+  expect(await Promise.all(states)).toEqual([{ deleted: true }, { deleted: false }, { deleted: false }]);
+  expect(JSON.stringify(await dumpTables(server.db))).not.toContain(gone.id);
 });

@@ -4,13 +4,16 @@ import { join } from 'node:path';
 import { PassThrough } from 'node:stream';
 import axios from 'axios';
 import fc from 'fast-check';
-import { ALL_FORMATS, BufferSource, Input } from 'mediabunny';
+import { ALL_FORMATS, BufferSource, EncodedPacketSink, Input } from 'mediabunny';
 import sharp from 'sharp';
 import { addAthlete, coachWithAthlete, type TestUser } from '@testing/client';
 import {
+  aFragmentedMp4,
+  aHalfFragmentedMp4,
   anMp4,
   announce,
   aPhoto,
+  aSubtitledWebm,
   aTurnedMov,
   aVideo,
   aVideoOf121Seconds,
@@ -52,11 +55,38 @@ async function halfSent(key: string) {
   };
 }
 
+function withBox(type: string) {
+  const box = Buffer.from(`....${type}+48.8584+002.2945/`, 'latin1');
+  box.writeUInt32BE(box.length);
+  return { ...anMp4(), buffer: Buffer.concat([anMp4().buffer, box]) };
+}
+
+function withUnknownTrack() {
+  const file = aFragmentedMp4();
+  file.buffer.write('data', file.buffer.indexOf('sbtl'));
+  return file;
+}
+
+async function framesOf(input: Input) {
+  const frames = [];
+  for (const track of [...(await input.getVideoTracks()), ...(await input.getAudioTracks())]) {
+    for await (const { data } of new EncodedPacketSink(track).packets())
+      frames.push(Buffer.from(data).toString('base64'));
+  }
+  return frames;
+}
+
 test.each([
   ['WebM', aVideo, [180, 320]],
   ['MP4', anMp4, [160, 90]],
   ['QuickTime with a GPS track', aTurnedMov, [90, 160]],
-])('a video in %s loses its place, and keeps its picture', async (_name, make, [width, height]) => {
+  ['fragmented MP4 with a GPS track', aFragmentedMp4, [160, 90]],
+  ['half-fragmented MP4 with a GPS track', aHalfFragmentedMp4, [160, 90]],
+  ['MP4 with a track of an unknown kind', withUnknownTrack, [160, 90]],
+  ["MP4 with a maker's own box", () => withBox('gps0'), [160, 90]],
+  ['MP4 with an old header in its free space', () => withBox('free'), [160, 90]],
+  ['WebM with a GPS track', aSubtitledWebm, [160, 90]],
+])('a video in %s loses its place, and keeps its picture and sound', async (_name, make, [width, height]) => {
   const file = make();
   const place = /48\.8584|loci/;
   expect(file.buffer.toString('latin1')).toMatch(place);
@@ -64,10 +94,11 @@ test.each([
   const { bytes, headers } = await downloadMedia(coach, key);
   expect(bytes.toString('latin1')).not.toMatch(place);
   expect([bytes.length, headers['content-type']]).toEqual([file.buffer.length, file.mimeType]);
-  const track = await new Input({
-    source: new BufferSource(bytes),
-    formats: ALL_FORMATS,
-  }).getPrimaryVideoTrack();
+  const [sent, stored] = [file.buffer, bytes].map(
+    (buffer) => new Input({ source: new BufferSource(buffer), formats: ALL_FORMATS }),
+  );
+  expect(await framesOf(stored)).toEqual(await framesOf(sent));
+  const track = await stored.getPrimaryVideoTrack();
   expect([await track?.getDisplayWidth(), await track?.getDisplayHeight()]).toEqual([width, height]);
   expect(await track?.computeDuration()).toBeGreaterThan(1.5);
 });
@@ -130,7 +161,7 @@ test('a file past a limit, or not what it claims to be, is refused and not kept'
 test('a damaged video is accepted or refused, and never fails the server', async () => {
   const damage = fc.array(fc.tuple(fc.nat(), fc.nat(255)), { minLength: 1, maxLength: 20 });
   const property = fc.asyncProperty(
-    fc.constantFrom(anMp4, aTurnedMov, aVideo),
+    fc.constantFrom(anMp4, aTurnedMov, aVideo, aFragmentedMp4, aSubtitledWebm),
     damage,
     async (make, edits) => {
       const file = make();

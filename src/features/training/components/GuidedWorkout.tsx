@@ -13,6 +13,7 @@ import { EmptyState } from '@/shared/ui/EmptyState';
 import { HeaderBackdrop } from '@/shared/ui/HeaderBackdrop';
 import { goBack } from '@/shared/ui/navigation';
 import { useRunStore } from '@/stores/workout';
+import { useFirstAskForExactAlerts } from '../hooks/useExactAlerts';
 import { useGuide } from '../hooks/useGuide';
 import { ExerciseStop } from './ExerciseStop';
 import { NotesSheet } from './NotesSheet';
@@ -42,6 +43,7 @@ export function GuidedWorkout({ session }: { session: SessionLog }): ReactElemen
   const [sheet, setSheet] = useState<'overview' | 'finish'>();
   const [isCramped, setIsCramped] = useState(false);
   useScreenAwake();
+  useFirstAskForExactAlerts();
 
   const { stops, stop } = guide;
   const slots = stops.flatMap((one) => one.slots).filter(({ state }) => state !== 'skipped');

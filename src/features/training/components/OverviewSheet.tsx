@@ -10,6 +10,7 @@ import { Sheet } from '@/shared/ui/Sheet';
 import { Text } from '@/shared/ui/Text';
 import { useRun } from '@/stores/workout';
 import { useDeleteSessionAfterAsking } from '../hooks/useDeleteSessionAfterAsking';
+import { useAskForExactAlerts } from '../hooks/useExactAlerts';
 import type { Guide } from '../hooks/useGuide';
 
 interface Props {
@@ -24,6 +25,7 @@ export function OverviewSheet({ session, guide, onClose }: Props): ReactElement 
   const prescriptionText = usePrescriptionText();
   const swaps = useRun((run) => run.swaps);
   const deleteSession = useDeleteSessionAfterAsking(session);
+  const askForExactAlerts = useAskForExactAlerts();
   return (
     <Sheet title={t`Overview`} onClose={onClose}>
       <View className="gap-1.5">
@@ -57,6 +59,15 @@ export function OverviewSheet({ session, guide, onClose }: Props): ReactElement 
           );
         })}
       </View>
+      {askForExactAlerts && (
+        <Button
+          compact
+          variant="ghost"
+          icon="alarm-outline"
+          label={t`Timer alerts on time`}
+          onPress={askForExactAlerts}
+        />
+      )}
       <Button
         compact
         variant="danger"
