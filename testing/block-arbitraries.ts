@@ -9,17 +9,18 @@ const words = fc.stringMatching(/^[\w@#%:,;é×()"/-]{1,8}( [\w@#%:,;é×()"/-]{
 const reps = fc.oneof(
   between(1, 100).map(String),
   between(1, 20).map((min) => `${min}-${min + 2}`),
-  fc.constantFrom('max', '10/side'),
+  fc.constantFrom('max', '10/side', '12/10/8', '5/3'),
   between(1, 7200).map((seconds) => `${seconds}s`),
   between(1, 42_195).map((metres) => `${metres}m`),
   between(1, 200).map((calories) => `${calories}cal`),
 );
 
-const prescription = fc.record(
+const singleValues = fc.record(
   {
-    sets: fc.oneof(fc.constant(1), between(1, 99)),
+    sets: fc.oneof(between(1, 3), between(1, 99)),
     reps,
     loadKg: fc.oneof(
+      fc.constant(0),
       between(0, 1600).map((quarters) => quarters / 4),
       between(1, 900).map((pounds) => toKg(pounds, 'lb')),
       between(1, 900).map((thirds) => thirds / 3),
@@ -27,12 +28,27 @@ const prescription = fc.record(
     percent1RM: between(2, 400).map((halves) => halves / 2),
     rpe: between(12, 20).map((halves) => halves / 2),
     rir: between(0, 5),
-    tempo: fc.constantFrom('3010', '31X0', '3-1-1-0', 'slow'),
+    tempo: fc.constantFrom('3010', '31X0', '3X10', '3-1-1-0', 'slow'),
     restSec: between(0, 3600),
     note: fc.array(words, { minLength: 1, maxLength: 2 }).map((lines) => lines.join('\n')),
   },
   { requiredKeys: ['sets', 'reps'] },
 );
+
+const RANGES = [
+  { loadKg: 80, upTo: { loadKg: 82.5 } },
+  { loadKg: toKg(135, 'lb'), upTo: { loadKg: toKg(155, 'lb') } },
+  { percent1RM: 70, rpe: 7.5, upTo: { percent1RM: 72.5, rpe: 8 } },
+  { rir: 0, upTo: { rir: 2 } },
+  { restSec: 30, upTo: { restSec: 45 } },
+  { restSec: 120, upTo: { restSec: 180 } },
+  { restSec: 45, upTo: { restSec: 90 } },
+  { restSec: 90, upTo: { restSec: 180 } },
+];
+
+const prescription = fc
+  .tuple(singleValues, fc.oneof(fc.constant({}), fc.constantFrom(...RANGES)))
+  .map(([values, ranges]) => ({ ...values, ...ranges }));
 
 const timing = { rounds: between(1, 99), durationSec: between(1, 21_600), intervalSec: between(5, 3600) };
 

@@ -1,5 +1,6 @@
 import { isCardioExercise } from '../exercises/library';
 import { isTimed } from './layout';
+import { keepingRanges } from './ranges';
 import type { Group, GroupSettings, ItemDraft, NewId, PrescribedItem } from './schema';
 
 // Edits of one workout's groups. Each gives new groups and leaves the untouched ones as they are.
@@ -44,11 +45,16 @@ function groupHolding(groups: Group[], itemId: string): Group | undefined {
   return groups.find(({ items }) => items.some(({ id }) => id === itemId));
 }
 
+/** A value that is set replaces its whole range. */
 export function changeItem(groups: Group[], itemId: string, change: Partial<ItemDraft>): Group[] {
   const holder = groupHolding(groups, itemId);
+  const changed = (item: PrescribedItem): PrescribedItem => ({
+    ...keepingRanges(item, (field) => !(field in change)),
+    ...change,
+  });
   return groups.map((group) =>
     group === holder
-      ? { ...group, items: group.items.map((item) => (item.id === itemId ? { ...item, ...change } : item)) }
+      ? { ...group, items: group.items.map((item) => (item.id === itemId ? changed(item) : item)) }
       : group,
   );
 }

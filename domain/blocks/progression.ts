@@ -2,7 +2,15 @@ import { fromKg, toKg, type Units } from '../loads';
 import { replaceWorkouts } from './edits';
 import { isTimed, workoutsOfWeek } from './layout';
 import { MAX_WEEKS } from './limits';
-import { type Block, type Group, type NewId, type Prescription, prescriptionSchema } from './schema';
+import { keepingRanges, rises } from './ranges';
+import {
+  type Block,
+  type Group,
+  type NewId,
+  type Prescription,
+  prescriptionSchema,
+  type RangeEnds,
+} from './schema';
 
 /** What is added each week, to the prescriptions that have such a value. `load` is in `units`. */
 export interface WeeklyStep {
@@ -19,9 +27,10 @@ function within(field: 'loadKg' | 'percent1RM' | 'rpe', value: number): number {
 
 const hundredths = (value: number): number => Math.round(value * 100) / 100;
 
-export function progressed<Item extends Prescription>(item: Item, step: WeeklyStep, weeks: number): Item {
+function stepped<Item extends RangeEnds>(item: Item, step: WeeklyStep, weeks: number): Item {
   const next = { ...item };
-  if (item.loadKg !== undefined && step.load) {
+  // No load is bodyweight, which stays so.
+  if (item.loadKg && step.load) {
     const load = hundredths(fromKg(item.loadKg, step.units) + step.load * weeks);
     next.loadKg = within('loadKg', toKg(load, step.units));
   }
@@ -30,6 +39,11 @@ export function progressed<Item extends Prescription>(item: Item, step: WeeklySt
   }
   if (item.rpe !== undefined && step.rpe) next.rpe = within('rpe', item.rpe + step.rpe * weeks);
   return next;
+}
+
+export function progressed<Item extends Prescription>(item: Item, step: WeeklyStep, weeks: number): Item {
+  const next = { ...stepped(item, step, weeks), upTo: stepped(item.upTo ?? {}, step, weeks) };
+  return keepingRanges(next, (field) => rises(next, field));
 }
 
 /** AMRAPs and WODs keep their loads, since their scores are compared from week to week. */

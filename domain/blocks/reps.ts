@@ -1,6 +1,7 @@
 export type Reps =
   | { kind: 'count'; reps: number }
   | { kind: 'range'; min: number; max: number }
+  | { kind: 'perSet'; counts: number[] }
   | { kind: 'max' }
   | { kind: 'time'; durationSec: number }
   | { kind: 'distance'; distanceM: number }
@@ -10,6 +11,7 @@ const DECIMAL = String.raw`\d{1,6}(?:[.,]\d{1,3})?`;
 const DURATION = new RegExp(
   String.raw`^(?:(${DECIMAL})h(\d{1,2}$)?)?(?:(${DECIMAL})(?:minutes?|mins?|mn|['’′])(\d{1,2}$)?)?(?:(\d{1,5})(?:seconde?s?|secs?|s|["″”]|['’]{2}))?$`,
 );
+const PER_SET = /^\d{1,3}(?:(?:\/\d{1,3})+|(?:[-–,]\d{1,3}){2,})$/;
 const DISTANCE = new RegExp(`^(${DECIMAL})(km|k|m)$`);
 
 // A space between two digits stays, unless it sets off thousands: "8 10" is not 810.
@@ -41,6 +43,12 @@ export function formatDuration(seconds: number): string {
   return seconds % 60 === 0 ? `${minutes}min` : `${minutes}:${String(seconds % 60).padStart(2, '0')}`;
 }
 
+/** One duration, or a range that names a shared unit once: "2-3min", "45s-1:30". */
+export function formatDurations(low: number, high?: number): string {
+  if (high === undefined) return formatDuration(low);
+  return `${formatDuration(low)}-${formatDuration(high)}`.replace(/(s|min)(?=-\d+\1$)/, '');
+}
+
 /** What a prescription's `reps` asks for. The API takes any text, so this may be nothing that can be counted. */
 export function parseReps(text: string): Reps | undefined {
   const clean = compact(text).replace(/(?:reps?|r[ée]p[ée]titions?|réps?)$/, '');
@@ -49,6 +57,9 @@ export function parseReps(text: string): Reps | undefined {
 
   const [min = 0, max = 0] = /^(\d{1,4})(?:[-–—à]|to)(\d{1,4})$/.exec(clean)?.slice(1).map(Number) ?? [];
   if (min > 0 && max > min) return { kind: 'range', min, max };
+
+  const counts = PER_SET.test(clean) ? clean.split(/\D/).map(Number) : [0];
+  if (!counts.includes(0)) return { kind: 'perSet', counts };
 
   const calories = numberOf(/^(\d{1,4})k?cal(?:orie)?s?$/.exec(clean)?.[1]);
   if (calories > 0) return { kind: 'calories', calories };
@@ -68,6 +79,8 @@ export function repsText(reps: Reps): string {
       return String(reps.reps);
     case 'range':
       return `${reps.min}-${reps.max}`;
+    case 'perSet':
+      return reps.counts.join('/');
     case 'max':
       return 'max';
     case 'time':
@@ -77,6 +90,12 @@ export function repsText(reps: Reps): string {
     case 'calories':
       return `${reps.calories}cal`;
   }
+}
+
+/** How many sets "12/10/8" stands for. Other reps do not say. */
+export function listedSets(text: string): number | undefined {
+  const reps = parseReps(text);
+  return reps?.kind === 'perSet' ? reps.counts.length : undefined;
 }
 
 /** As people write it: "20min" for a stored "1200s". */

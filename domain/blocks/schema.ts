@@ -5,15 +5,21 @@ import { DAYS_IN_WEEK, MAX_GROUP_ITEMS, MAX_GROUPS, MAX_TITLE_LENGTH, MAX_WEEKS 
 export const rpeField = z.number().min(6).max(10).multipleOf(0.5);
 export const rirField = z.int().min(0).max(5);
 
-export const prescriptionSchema = z.object({
-  sets: z.int().min(1).max(99),
-  reps: textField(20),
+export const rangeEndsSchema = z.object({
   loadKg: z.number().min(0).max(2000).optional(),
   percent1RM: z.number().min(1).max(200).optional(),
   rpe: rpeField.optional(),
   rir: rirField.optional(),
-  tempo: textField(12).optional(),
   restSec: z.int().min(0).max(3600).optional(),
+});
+
+export const prescriptionSchema = z.object({
+  sets: z.int().min(1).max(99),
+  reps: textField(20),
+  ...rangeEndsSchema.shape,
+  /** The upper ends of the values that are ranges. Targets and timers take the lower ones. */
+  upTo: rangeEndsSchema.optional(),
+  tempo: textField(12).optional(),
   note: textField(1000, 0).optional(),
 });
 
@@ -51,6 +57,7 @@ export const blockSummarySchema = blockSchema.omit({ workouts: true });
 
 export type BlockSummary = z.infer<typeof blockSummarySchema>;
 export type Prescription = z.infer<typeof prescriptionSchema>;
+export type RangeEnds = z.infer<typeof rangeEndsSchema>;
 export type PrescribedItem = z.infer<typeof itemSchema>;
 export type Group = z.infer<typeof groupSchema>;
 export type Workout = z.infer<typeof workoutSchema>;

@@ -1,16 +1,34 @@
+import { rangedFields, rises } from '../blocks/ranges';
+import { listedSets } from '../blocks/reps';
 import { type Prescription, prescriptionSchema } from '../blocks/schema';
-import { attempt, NotationError, type NotationField, type Problem } from './problems';
-import { MARKED_TOKENS, PRESCRIPTION_TOKENS, readTokens } from './tokens';
+import { INTENSITY_TOKENS, SHORTHAND_TOKENS } from './intensity-tokens';
+import { attempt, NotationError, refuseField } from './problems';
+import { readTokens, token } from './tokens';
+import { REPS_TOKEN, SETS_TOKENS } from './volume-tokens';
+import type { Written } from './written';
 
 /** One exercise as it is written. Without a name, it is more sets of the one before. */
 export interface Clause {
   name: string;
   isQuoted?: boolean;
-  fields: Partial<Prescription>;
+  fields: Written;
 }
 
+const MARKED_TOKENS = [...SETS_TOKENS, ...INTENSITY_TOKENS];
+const PRESCRIPTION_TOKENS = [
+  ...SHORTHAND_TOKENS,
+  ...MARKED_TOKENS,
+  REPS_TOKEN,
+  token<Written>('[-–·|:][-–·|: ]*', () => ({})),
+];
+
+/** "DC 4x8 + Tractions 4x8". Sets on both sides tell it from "Clean + jerk". */
+export const SUPERSET_JOINT = / [+/] (?=\p{L}[^\d]*\d+ ?[x×*])(?<=\d ?[x×*] ?[\dm].*)/iu;
 // A comma between two digits is a decimal one, unless sets follow: "82,5kg" but "@8,4x4".
-const CLAUSE_BREAK = /;| \+ (?=\d)(?![\d.,]+ ?(?:kg|lb))|(?<!\d),|,(?!\d)|,(?=\d+ ?[x×*])/i;
+const CLAUSE_BREAK = new RegExp(
+  String.raw`;| (?:puis|then) (?=\d)| \+ (?=\d)(?![\d.,]+ ?(?:kg|lb))|(?<!\d),|,(?!\d)|,(?=\d+ ?[x×*])|${SUPERSET_JOINT.source}`,
+  'iu',
+);
 
 const MAX_NAME_WORDS = 20;
 
@@ -28,7 +46,7 @@ function refuseRest(rest: string): never {
   });
 }
 
-function readToEnd(text: string, known: Partial<Prescription>): Partial<Prescription> {
+function readToEnd(text: string, known: Written): Written {
   const { fields, rest } = readTokens(PRESCRIPTION_TOKENS, text, known);
   return rest === '' ? fields : refuseRest(rest);
 }
@@ -95,21 +113,12 @@ export function splitNote(line: string): { text: string; note?: string } {
 
 export function checkedPrescription(fields: Partial<Prescription>, defaultSets: number): Prescription {
   if (fields.reps === undefined) throw new NotationError({ code: 'missingReps' });
-  const { data, error } = prescriptionSchema.safeParse({ sets: defaultSets, ...fields });
-  if (data) return data;
-  throw new NotationError({ code: 'outOfRange', field: error.issues[0]?.path[0] as NotationField });
-}
-
-const MAX_PRESCRIPTION_LENGTH = 1200;
-
-/** Reads a prescription without its exercise, such as "4x5 @75% rest 2min # fast". */
-export function parsePrescription(
-  line: string,
-): { value: Prescription; problem?: undefined } | { problem: Problem } {
-  if (line.length > MAX_PRESCRIPTION_LENGTH) return { problem: { code: 'tooLong' } };
-  return attempt(() => {
-    const { text, note } = splitNote(line);
-    const fields = readToEnd(singleSpaced(text.split(CLAUSE_BREAK).join(' ')), {});
-    return checkedPrescription(note ? { ...fields, note } : fields, 1);
+  const { data, error } = prescriptionSchema.safeParse({
+    sets: listedSets(fields.reps) ?? defaultSets,
+    ...fields,
   });
+  if (!data) return refuseField(error.issues[0]?.path);
+  if (!rangedFields(data).every((field) => rises(data, field)))
+    throw new NotationError({ code: 'fallingRange' });
+  return data;
 }

@@ -1,48 +1,7 @@
 import { isTimed } from '../blocks/layout';
-import { type GroupSettings, groupSettingsSchema, workoutPlaceSchema } from '../blocks/schema';
-import { NotationError, type NotationField } from './problems';
+import { type GroupSettings, groupSettingsSchema } from '../blocks/schema';
+import { NotationError, refuseField } from './problems';
 import { DURATION, readTokens, secondsOf, type Token, token } from './tokens';
-
-const WEEKDAYS = [
-  'monday|lundi',
-  'tuesday|mardi',
-  'wednesday|mercredi',
-  'thursday|jeudi',
-  'friday|vendredi',
-  'saturday|samedi',
-  'sunday|dimanche',
-];
-const JOINT = String.raw`(?:$| ?[:,.–—-] ?| )`;
-const PLACE = new RegExp(
-  String.raw`^(?:(?:week|wk|semaine|sem\.?) ?(\d+)${JOINT})?(?:(?:(?:day|jour) ?(\d+)|(${WEEKDAYS.join('|')}))${JOINT})?(.*)$`,
-  'i',
-);
-// As a workout's name, the squats of "Lundi : Squat 5x5" would never reach the athlete.
-const SETS_AFTER_DAY = /^[:–—-] ?\p{L}.*\d ?[x×] ?\d/iu;
-const placeSchema = workoutPlaceSchema.partial();
-
-function refuseField(path: PropertyKey[] = []): never {
-  throw new NotationError({ code: 'outOfRange', field: path[0] as NotationField });
-}
-
-/** "Week 2", "Jour 1 Bas du corps", "Week 2 Monday". */
-export function readPlace(text: string): { week?: number; day?: number; title?: string } | undefined {
-  const [, week, dayNumber, weekday, title = ''] = PLACE.exec(text) ?? [];
-  const day = weekday ? WEEKDAYS.findIndex((names) => names.includes(weekday.toLowerCase())) + 1 : dayNumber;
-  if (week === undefined && day === undefined) return undefined;
-  if (day === undefined && title !== '') throw new NotationError({ code: 'unreadable', text: title });
-  const joint = text
-    .slice(0, text.length - title.length)
-    .trimEnd()
-    .slice(-1);
-  if (SETS_AFTER_DAY.test(joint + title)) throw new NotationError({ code: 'setsInTitle' });
-  const { data, error } = placeSchema.safeParse({
-    week: week && Number(week),
-    day: day && Number(day),
-    title,
-  });
-  return data ?? refuseField(error.issues[0]?.path);
-}
 
 interface HeadingFields extends Partial<GroupSettings> {
   /** "21-15-9": the exercises are done once for each of these counts. */

@@ -1,11 +1,21 @@
 import { imposedSets, plainKindOf } from '../blocks/group-edits';
 import { MAX_GROUP_ITEMS, MAX_GROUPS } from '../blocks/limits';
 import type { GroupDraft, ItemDraft, WorkoutDraft } from '../blocks/schema';
-import { checkedPrescription, type Clause, readClauses, singleSpaced, splitNote } from './clauses';
-import { type GroupHeading, readGroupHeading, readPlace } from './headings';
+import {
+  checkedPrescription,
+  type Clause,
+  readClauses,
+  singleSpaced,
+  splitNote,
+  SUPERSET_JOINT,
+} from './clauses';
+import { type GroupHeading, readGroupHeading } from './headings';
 import { readItems } from './items';
 import { exerciseFinder, type NameSources } from './names';
+import { isRestDay, type Place, readPlace, titleInWeek } from './places';
 import { attempt, NotationError, type Problem } from './problems';
+import { readLineStart } from './line-start';
+import { noted } from './written';
 
 export const MAX_NOTATION_LENGTH = 300_000;
 const MAX_LINES = 10_000;
@@ -32,9 +42,9 @@ export interface ParseOptions extends NameSources {
   start?: { week: number; day: number };
 }
 
-const BULLET = /^(?:[-–•*] ?|\d\d?[.)] )/;
 const MARKDOWN_HEADING = /^(?:#{1,6} ?|(?=\*))\*{0,3}([^*]*)\*{0,3}$/;
-const LABEL = /^(([a-z])\2?)(?:(\d\d?)[.):]? |[.):] )/i;
+/** With this many groups, the next one's letter may be J. */
+const LONG_WORKOUT_GROUPS = 9;
 
 /** Reads lines in order, keeping track of the week, workout and group that they add to. */
 class Reader {
@@ -49,6 +59,10 @@ class Reader {
   };
   private labelled?: { letter: string; position: number; group: GroupDraft };
   private lastItem?: ItemDraft;
+  private weekName = '';
+  private title = '';
+  /** "Warm-up", which becomes a note on the next exercise. */
+  private section?: { name: string; at: Omit<LineProblem, 'problem'> };
 
   constructor(
     private readonly findExercise: (name: string) => string,
@@ -63,7 +77,13 @@ class Reader {
     if (problem) problems.push({ ...at, problem });
   }
 
-  closeGroup(): void {
+  closeWorkout(): void {
+    this.closeGroup();
+    if (this.section) this.reading.problems.push({ ...this.section.at, problem: { code: 'emptyGroup' } });
+    this.workout = this.labelled = this.lastItem = this.section = undefined;
+  }
+
+  private closeGroup(): void {
     const { open, reading } = this;
     // An exercise that was refused has been reported already.
     const isEmpty = open && !open.group && (reading.problems.at(-1)?.line ?? 0) < open.at.line;
@@ -75,7 +95,10 @@ class Reader {
     if (at.text.length > MAX_LINE_LENGTH) throw new NotationError({ code: 'tooLong' });
     const whole = singleSpaced(at.text);
     if (whole === '') return this.open?.group && this.closeGroup();
-    const place = readPlace(whole.replace(MARKDOWN_HEADING, '$1'));
+    const place = readPlace(
+      whole.replace(MARKDOWN_HEADING, '$1'),
+      (this.workout?.groups.length ?? 0) >= LONG_WORKOUT_GROUPS,
+    );
     if (place) return this.moveTo(place);
 
     const { text, note } = splitNote(at.text);
@@ -84,12 +107,14 @@ class Reader {
     if (note !== undefined) this.addNote(note);
   }
 
-  private moveTo({ week, day, title = '' }: { week?: number; day?: number; title?: string }): void {
-    this.closeGroup();
-    this.workout = this.labelled = this.lastItem = undefined;
+  private moveTo({ week, day, title = '' }: Place): void {
+    this.closeWorkout();
+    if (week !== undefined && (day === undefined || week !== this.place.week))
+      this.weekName = day ? '' : title;
     this.place = { week: week ?? this.place.week, day: day ?? 1 };
+    this.title = titleInWeek(day ? title : '', this.weekName);
     this.noteWeek();
-    if (day !== undefined) this.currentWorkout().title = title;
+    if (day !== undefined && !isRestDay(title)) this.currentWorkout();
   }
 
   private noteWeek(): void {
@@ -98,7 +123,7 @@ class Reader {
 
   private currentWorkout(): WorkoutDraft {
     if (!this.workout) {
-      this.workout = { ...this.place, title: '', groups: [] };
+      this.workout = { ...this.place, title: this.title, groups: [] };
       this.reading.workouts.push(this.workout);
       this.noteWeek();
     }
@@ -106,35 +131,44 @@ class Reader {
   }
 
   private readExercises(line: string, at: Omit<LineProblem, 'problem'>): void {
-    const unbulleted = line.replace(BULLET, '');
-    const [label = '', letter, , position] = LABEL.exec(unbulleted) ?? [];
-    const text = unbulleted.slice(label.length);
+    const { isListed, label, section, text } = readLineStart(line);
+    if (section) {
+      this.closeGroup();
+      this.section = { name: section, at };
+      if (text === '') return;
+    }
 
     const heading = readGroupHeading(text);
     if (heading) {
       this.closeGroup();
       this.labelled = undefined;
       if (heading.rest === '') this.open = { heading, at, clauses: [] };
-      else this.addGroup({ ...heading.settings, items: this.itemsOf(readClauses(heading.rest), heading) });
+      else this.addGroup({ ...heading.settings, items: this.itemsOf(this.clausesOf(heading.rest), heading) });
       return;
     }
 
-    const clauses = readClauses(text);
+    const clauses = this.clausesOf(text);
     const { open } = this;
     const standsApart =
-      open?.group &&
-      line === unbulleted &&
-      !label &&
-      clauses[0]?.fields.sets !== undefined &&
-      imposedSets(open.heading.settings);
+      open?.group && !isListed && clauses[0]?.fields.sets !== undefined && imposedSets(open.heading.settings);
     if (open && !standsApart) return this.addToOpenGroup(open, clauses);
 
     this.closeGroup();
     const items = this.itemsOf(clauses);
-    if (letter && position) return this.addLabelled(letter.toUpperCase(), Number(position), items);
+    if (label?.position !== undefined) return this.addLabelled(label.group, label.position, items);
     this.labelled = undefined;
+    if (SUPERSET_JOINT.test(text)) return void this.addGroup({ kind: 'superset', items });
     for (const item of items)
       this.addGroup({ kind: label ? 'single' : plainKindOf(item.exerciseId), items: [item] });
+  }
+
+  private clausesOf(text: string): Clause[] {
+    const { section } = this;
+    this.section = undefined;
+    const clauses = readClauses(text);
+    const [first] = clauses;
+    if (first && section) Object.assign(first.fields, noted(section.name, first.fields));
+    return clauses;
   }
 
   private itemsOf(clauses: Clause[], heading?: GroupHeading): ItemDraft[] {
@@ -171,7 +205,7 @@ class Reader {
   private addNote(text: string): void {
     const item = this.lastItem;
     if (!item) throw new NotationError({ code: 'strayNote' });
-    const note = item.note === undefined ? text : `${item.note}\n${text}`;
+    const { note } = noted(text, item);
     checkedPrescription({ ...item, note }, 1);
     if (note !== '') item.note = note;
     // The items of an open group are made again from its clauses with each new line.
@@ -196,6 +230,6 @@ export function parseNotation(text: string, options: ParseOptions): Reading {
   }
   const reader = new Reader(exerciseFinder(options), options.start ?? { week: 1, day: 1 });
   lines.forEach((line, index) => reader.read(index + 1, line));
-  reader.closeGroup();
+  reader.closeWorkout();
   return reader.reading;
 }

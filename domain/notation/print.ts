@@ -1,12 +1,14 @@
 import type { Locale } from '../account/schema';
 import { imposedSets, plainKindOf } from '../blocks/group-edits';
 import { groupLetter, itemLabel, workoutsOfWeek } from '../blocks/layout';
-import { formatDuration, formatReps, parseReps } from '../blocks/reps';
+import { formatDurations, formatReps, listedSets, parseReps } from '../blocks/reps';
+import type { RangedField } from '../blocks/ranges';
 import type { Block, Group, PrescribedItem, Prescription, Workout } from '../blocks/schema';
 import { fromKg, toKg, type Units } from '../loads';
 import { foldText } from '../search';
+import { COMPACT_TEMPO } from './intensity-tokens';
 import { isCountedRow } from './items';
-import { MAX_BARE_SETS } from './tokens';
+import { MAX_BARE_SETS } from './volume-tokens';
 
 export interface Wording {
   locale: Locale;
@@ -24,6 +26,7 @@ const WORDS = {
     day: 'Day',
     setsOf: 'sets of',
     rest: 'rest',
+    bodyweight: 'BW',
     rounds: 'rounds',
     every: 'every',
     cap: 'cap',
@@ -34,6 +37,7 @@ const WORDS = {
     day: 'Jour',
     setsOf: 'séries de',
     rest: 'repos',
+    bodyweight: 'PDC',
     rounds: 'tours',
     every: 'toutes les',
     cap: 'limite',
@@ -49,39 +53,54 @@ const KINDS = {
   cardio: 'Cardio',
 };
 
+const PLAIN_TEMPO = new RegExp(`^${COMPACT_TEMPO}$`, 'i');
 const PLAIN_NAME = /^\p{L}[\p{L} '’&/-]*$/u;
 const KEYWORD =
-  /\b(?:max|amrap|emom|circuit|superset|cardio|wod|for time|pour le temps|tempo x+|week|wk|sem|semaine|day|jour|\w+day|lundi|mardi|mercredi|jeudi|vendredi|samedi|dimanche)\b|[ -]-|- /i;
+  /\b(?:max|amrap|pdc|bw|failure|chec|emom|circuit|superset|cardio|wod|for time|pour le temps|tempo x+|week|wk|sem|semaine|day|jour|\w+day|lundi|mardi|mercredi|jeudi|vendredi|samedi|dimanche)\b|[ -]-|- /i;
 
 const spaced = (...parts: (string | false | undefined)[]): string => parts.filter(Boolean).join(' ');
 const decimal = (value: number, locale: Locale): string =>
   String(value).replace('.', locale === 'fr' ? ',' : '.');
 const quoted = (text: string): string => `"${text.replace(/["“”«»#,;+]|\/\//g, ' ').trim()}"`;
 
-/** In the unit in which it was entered, so that no rounding changes it. */
-function printLoad(loadKg: number, { locale, units }: Wording): string {
-  const exact = ([units, 'kg', 'lb'] as const).find((unit) => toKg(fromKg(loadKg, unit), unit) === loadKg);
-  return exact ? decimal(fromKg(loadKg, exact), locale) + exact : `${decimal(loadKg, locale)}kg`;
+function endsOf(item: Prescription, field: RangedField): number[] {
+  return [item[field], item.upTo?.[field]].filter((end) => end !== undefined);
 }
 
-function printIntensity(
-  { loadKg, percent1RM, rpe, rir, tempo, restSec }: Prescription,
-  wording: Wording,
-): string {
+/** In the unit in which it was entered, so that no rounding changes it. */
+function printLoad(endsKg: number[], { locale, units }: Wording): string {
+  if (endsKg.every((load) => load === 0)) return WORDS[locale].bodyweight;
+  const exact = ([units, 'kg', 'lb'] as const).find((unit) =>
+    endsKg.every((load) => toKg(fromKg(load, unit), unit) === load),
+  );
+  return (
+    endsKg.map((load) => decimal(exact ? fromKg(load, exact) : load, locale)).join('-') + (exact ?? 'kg')
+  );
+}
+
+function printIntensity(item: Prescription, wording: Wording): string {
+  const { loadKg, percent1RM, rpe, rir, tempo, restSec } = item;
   const { locale } = wording;
+  const figures = (field: RangedField): string =>
+    endsOf(item, field)
+      .map((end) => decimal(end, locale))
+      .join('-');
   return spaced(
-    loadKg !== undefined && printLoad(loadKg, wording),
-    percent1RM !== undefined && `@${decimal(percent1RM, locale)}%`,
-    rpe !== undefined && `@${decimal(rpe, locale)}`,
-    rir !== undefined && `RIR${rir}`,
-    tempo && `tempo ${/^[\dX]{3,4}$/.test(tempo) ? tempo : quoted(tempo)}`,
-    restSec !== undefined && `${WORDS[locale].rest} ${formatDuration(restSec)}`,
+    loadKg !== undefined && printLoad(endsOf(item, 'loadKg'), wording),
+    percent1RM !== undefined && `@${figures('percent1RM')}%`,
+    rpe !== undefined && `@${figures('rpe')}`,
+    rir !== undefined && `RIR${figures('rir')}`,
+    tempo && `tempo ${PLAIN_TEMPO.test(tempo) && !tempo.includes('x') ? tempo : quoted(tempo)}`,
+    restSec !== undefined && `${WORDS[locale].rest} ${formatDurations(restSec, item.upTo?.restSec)}`,
   );
 }
 
 /** "4x8-10 82,5kg RIR2", without the note. */
 function printPrescription(item: Prescription, wording: Wording): string {
-  const reps = parseReps(item.reps) ? formatReps(item.reps) : quoted(item.reps);
+  const reps =
+    parseReps(item.reps) && (listedSets(item.reps) ?? item.sets) === item.sets
+      ? formatReps(item.reps)
+      : quoted(item.reps);
   const times = item.sets > MAX_BARE_SETS ? ` ${WORDS[wording.locale].setsOf} ` : 'x';
   return spaced(`${item.sets}${times}${reps}`, printIntensity(item, wording));
 }
@@ -92,7 +111,8 @@ function printItem(item: PrescribedItem, options: PrintOptions, group?: Group): 
     PLAIN_NAME.test(shown) && !KEYWORD.test(shown) && !isCountedRow(shown, item.reps)
       ? shown
       : `"${foldText(shown)}"`;
-  const setsGoWithoutSaying = group && item.sets === (imposedSets(group) ?? 1) && parseReps(item.reps);
+  const setsGoWithoutSaying =
+    group && item.sets === (imposedSets(group) ?? 1) && parseReps(item.reps) && !listedSets(item.reps);
   const text = setsGoWithoutSaying
     ? spaced(formatReps(item.reps), name, printIntensity(item, options))
     : spaced(name, printPrescription(item, options));
@@ -132,7 +152,7 @@ function printGroup(group: Group, index: number, options: PrintOptions): string[
 }
 
 export function printWorkout({ day, title, groups }: Workout, options: PrintOptions): string {
-  const heading = spaced(`${WORDS[options.locale].day} ${day}`, /^[:,.–—-]/.test(title) && ':', title);
+  const heading = spaced(`${WORDS[options.locale].day} ${day}`, /^[:,.–—/-]/.test(title) && ':', title);
   return [heading, ...groups.flatMap((group, index) => printGroup(group, index, options))]
     .join('\n')
     .trimEnd();

@@ -1,7 +1,7 @@
 import type { GroupSettings, Prescription } from '../blocks/schema';
 
 export type NotationField =
-  | keyof Prescription
+  | Exclude<keyof Prescription, 'upTo'>
   | Exclude<keyof GroupSettings, 'kind'>
   | 'week'
   | 'day'
@@ -12,7 +12,7 @@ export type NotationField =
 
 /** Why a line is not understood. */
 export type Problem =
-  | { code: 'unreadable' | 'missingUnit' | 'repeated'; text: string }
+  | { code: 'unreadable' | 'missingUnit' | 'repeated' | 'unevenList'; text: string }
   | { code: 'outOfRange'; field: NotationField }
   | {
       code:
@@ -23,6 +23,8 @@ export type Problem =
         | 'strayNote'
         | 'countedRow'
         | 'setsInTitle'
+        | 'fallingRange'
+        | 'weekRange'
         | 'tooLong';
     }
   | { code: 'unknownExercise' | 'ambiguousExercise'; name: string; candidateIds: string[] };
@@ -32,6 +34,11 @@ export class NotationError extends Error {
   constructor(readonly problem: Problem) {
     super(problem.code);
   }
+}
+
+/** Refuses the field at the end of a schema's path. */
+export function refuseField(path: PropertyKey[] = []): never {
+  throw new NotationError({ code: 'outOfRange', field: path.at(-1) as NotationField });
 }
 
 /** What a reading gave, or why it failed. */

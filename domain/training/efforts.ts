@@ -30,17 +30,22 @@ export function measuresOf({ reps = '' }: { reps?: string }, isCardio: boolean):
 
 interface Sources {
   item: Pick<LoggedItem, 'reps'>;
+  setIndex?: number;
   targetKg?: number;
   previous?: Effort;
   lastTime?: Effort;
 }
 
 /** Each number comes from the prescription, else the previous set, else last time. */
-export function suggestEffort(measures: Measure[], { item, targetKg, previous, lastTime }: Sources): Effort {
+export function suggestEffort(
+  measures: Measure[],
+  { item, setIndex = 0, targetKg, previous, lastTime }: Sources,
+): Effort {
   const asked = parseReps(item.reps);
   const earlier = previous ?? lastTime;
   const prescribed: Effort = { loadKg: targetKg, ...asked };
   if (asked?.kind === 'range') prescribed.reps = Math.min(asked.max, Math.max(asked.min, earlier?.reps ?? 0));
+  else if (asked?.kind === 'perSet') prescribed.reps = asked.counts[setIndex] ?? asked.counts.at(-1);
   else if (!asked) prescribed.reps = Number(/^\d{1,3}(?![\d.,])/.exec(item.reps)?.[0]) || undefined;
   // A time or distance that is a result, not a target, is never guessed.
   const repeated: Effort = { loadKg: earlier?.loadKg, reps: earlier?.reps };

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { rirField, rpeField, workoutSchema } from '../blocks/schema';
+import { rangeEndsSchema, rirField, rpeField, workoutSchema } from '../blocks/schema';
 import { dateField, idField, instantField, keyField, textField } from '../fields';
 
 /** Time in `durationSec`, rounds plus reps, or a load, for one timed group of the workout. */
@@ -29,6 +29,7 @@ const loggedPrescriptionSchema = z
     rir: z.number(),
     tempo: textField(200, 0),
     restSec: z.number(),
+    upTo: rangeEndsSchema,
     note: textField(4000, 0),
   })
   .partial();

@@ -21,7 +21,7 @@ test('edits made offline outlive a kill, and a half-typed field is never sent', 
   fireEvent.changeText(await screen.findByLabelText('Load'), '142,5');
   fireEvent.changeText(screen.getByLabelText('Reps, time or distance'), '8-');
   await press('Done');
-  await screen.findByText('Write reps as 5, 8-10, max, 45s, 500m or 15cal.');
+  await screen.findByText('Write reps as 5, 8-10, 12/10/8, max, 45s, 500m or 15cal.');
   await killApp();
 
   restoreNetwork();

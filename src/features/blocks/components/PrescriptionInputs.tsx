@@ -3,6 +3,7 @@ import { type ReactElement, useEffect, useRef } from 'react';
 import { type UseFormReturn, useFormState, useWatch } from 'react-hook-form';
 import { type TextInput, View } from 'react-native';
 import type { PrescriptionFields } from '@domain/blocks/forms';
+import { listedSets } from '@domain/blocks/reps';
 import type { Prescription } from '@domain/blocks/schema';
 import { useFormat } from '@/shared/format/useFormat';
 import { FormNumber, FormText } from '@/shared/forms/FormFields';
@@ -66,6 +67,12 @@ export function PrescriptionInputs({
     keyboardType: 'numbers-and-punctuation',
   } as const;
 
+  function leaveReps(): void {
+    const sets = listedSets(form.getValues('reps'));
+    if (sets && hasSets) form.setValue('sets', sets);
+    onLeaveField();
+  }
+
   /** A second tap on a chip clears it. */
   const scale = (name: 'rpe' | 'rir', values: number[]): ReactElement => (
     <Chips
@@ -83,19 +90,13 @@ export function PrescriptionInputs({
     <>
       <View className="flex-row gap-2.5">
         {hasSets && (
-          <FormNumber
-            {...field('sets')}
-            integer
-            label={t`Sets`}
-
-            onSubmitEditing={() => setFocus('reps')}
-          />
+          <FormNumber {...field('sets')} integer label={t`Sets`} onSubmitEditing={() => setFocus('reps')} />
         )}
         <FormText
           {...field('reps')}
           {...typed}
           label={t`Reps, time or distance`}
-
+          onBlur={leaveReps}
           className="flex-[1.3]"
           onSubmitEditing={() => load.current?.focus()}
         />

@@ -8,7 +8,7 @@ export function useFieldRules(): Record<NotationField, string> {
   const tooFull = t`A workout holds ${MAX_GROUPS} groups of ${MAX_GROUP_ITEMS} exercises at most.`;
   return {
     sets: t`Sets go from 1 to 99.`,
-    reps: t`Write reps as 5, 8-10, max, 45s, 500m or 15cal.`,
+    reps: t`Write reps as 5, 8-10, 12/10/8, max, 45s, 500m or 15cal.`,
     loadKg: t`A load goes from 0 to 2000 kg.`,
     percent1RM: t`A percent goes from 1 to 200.`,
     rpe: t`RPE goes from 6 to 10, in halves.`,
@@ -57,7 +57,13 @@ export function useProblemMessage(): (problem: Problem) => string {
       case 'countedRow':
         return t`Give the rowing machine a distance, a time or calories, or name the lift, such as Barbell row.`;
       case 'setsInTitle':
-        return t`Put exercises on the lines below the day. If this is the name of the workout, remove the colon or dash.`;
+        return t`Put exercises on the lines below the day. If this is the name of the workout, write it after “Day 1” with no colon or dash.`;
+      case 'unevenList':
+        return t`“${text}” does not list one value for each set. For each side, write 3x10/side.`;
+      case 'fallingRange':
+        return t`Write a range from low to high, such as RPE 7-8.`;
+      case 'weekRange':
+        return t`Write one week, apply it, then press Repeat to fill the others.`;
       case 'tooLong':
         return t`This text is too long.`;
       case 'unknownExercise':

@@ -1,8 +1,9 @@
 import { plural } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 import { isTimed } from '@domain/blocks/layout';
-import { formatDuration, formatReps, parseReps } from '@domain/blocks/reps';
+import { formatDuration, formatDurations, formatReps, parseReps } from '@domain/blocks/reps';
 import type { BlockSummary, Group, GroupSettings, Prescription } from '@domain/blocks/schema';
+import { fromKg } from '@domain/loads';
 import { useDisciplines } from '@/shared/format/useDisciplines';
 import { useFormat } from '@/shared/format/useFormat';
 import { useMe } from '@/stores/me';
@@ -21,23 +22,33 @@ export function usePrescriptionText(): (prescription: Partial<Prescription>, con
   const { units } = useMe();
   function repsAlone(reps: string): string {
     const asked = parseReps(reps);
-    if (asked?.kind === 'range' || asked?.kind === 'max') return t`${reps} reps`;
+    if (asked?.kind === 'range' || asked?.kind === 'perSet' || asked?.kind === 'max') return t`${reps} reps`;
     const count = asked?.kind === 'count' ? asked.reps : 0;
     return count > 0 ? t`${plural(count, { one: '# rep', other: '# reps' })}` : formatReps(reps);
   }
+  const figure = (value: number): string => format.number(value, 2);
+  const span = (low = 0, high?: number): string =>
+    high === undefined ? figure(low) : `${figure(low)}-${figure(high)}`;
+  function loadText(lowKg: number, highKg?: number): string {
+    if (highKg === undefined) return lowKg === 0 ? t`bodyweight` : format.load(lowKg, units);
+    return `${figure(fromKg(lowKg, units))}-${format.load(highKg, units)}`;
+  }
 
-  return ({ sets, reps = '', loadKg, percent1RM, rpe, rir, tempo, restSec }, { targetKg, group } = {}) => {
+  return (
+    { sets, reps = '', loadKg, percent1RM, rpe, rir, tempo, restSec, upTo = {} },
+    { targetKg, group } = {},
+  ) => {
     const showsSets =
       sets !== undefined && !(sets === 1 && group && (isTimed(group) || group.kind === 'cardio'));
     const load = loadKg ?? targetKg;
-    const percent = format.number(percent1RM ?? 0, 2);
-    const rest = formatDuration(restSec ?? 0);
+    const percent = span(percent1RM, upTo.percent1RM);
+    const rest = formatDurations(restSec ?? 0, upTo.restSec);
     return [
       showsSets ? `${sets} × ${formatReps(reps)}` : repsAlone(reps),
       percent1RM !== undefined && t`${percent}%`,
-      load !== undefined && format.load(load, units),
-      rpe !== undefined && `RPE\u00a0${format.number(rpe)}`,
-      rir !== undefined && `RIR\u00a0${rir}`,
+      load !== undefined && loadText(load, upTo.loadKg),
+      rpe !== undefined && `RPE\u00a0${span(rpe, upTo.rpe)}`,
+      rir !== undefined && `RIR\u00a0${span(rir, upTo.rir)}`,
       tempo && `tempo\u00a0${tempo}`,
       restSec !== undefined && t`rest ${rest}`.replace(' ', '\u00a0'),
     ]

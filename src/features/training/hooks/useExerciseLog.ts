@@ -77,6 +77,7 @@ export function useExerciseLog({ sessionId, group, item, onLogged }: Options): E
     const previous = sets.findLast((set) => set.setIndex < setIndex && set.exerciseId === exerciseId);
     const offered = suggestEffort(measures, {
       item,
+      setIndex,
       targetKg,
       previous,
       lastTime: lastSets[setIndex] ?? lastSets.at(-1),
