@@ -9,6 +9,16 @@ const SEARCH_STEPS = 14;
 /** The most light that a header holds, so that it stays a glow on the page. */
 const TINT_LIGHTNESS = 0.33;
 
+/** Below it a colour is black, white or grey. */
+export const MIN_CHROMA = 0.04;
+
+const showsAsFill = (hex: string): boolean => wcagContrast(hex, fixed.page) >= SHAPE_CONTRAST;
+
+/** Black, or a grey too dark to show on the page. */
+export function isBlackish(hex: string): boolean {
+  return !showsAsFill(hex) && (oklch(hex)?.c ?? 0) < MIN_CHROMA;
+}
+
 export function withLightness(hex: string, l: number): string {
   const { c = 0, h } = oklch(hex) ?? {};
   // Out of gamut, chroma gives way and the hue stays.
@@ -29,8 +39,10 @@ function nearestPassing(hex: string, limit: 0 | 1, passes: (hex: string) => bool
   return withLightness(hex, passing);
 }
 
-function brandColor(hex: string): BrandColor {
-  const fill = nearestPassing(hex, 1, (color) => wcagContrast(color, fixed.page) >= SHAPE_CONTRAST);
+function brandColor(chosen: string): BrandColor {
+  // Lightened just enough, black would look like a disabled button. Reversed, it looks like the brand.
+  const hex = isBlackish(chosen) ? fixed.white : chosen;
+  const fill = nearestPassing(hex, 1, showsAsFill);
   return {
     fill,
     // Wherever white fails, black passes.

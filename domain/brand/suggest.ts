@@ -1,6 +1,6 @@
 import { differenceEuclidean, oklch } from 'culori';
 import fixed from '../theme/colors.json';
-import { withLightness } from './palette';
+import { MIN_CHROMA, withLightness } from './palette';
 import { hexOf, type Pixels, type Rgb, rgbAt } from './pixels';
 
 interface Swatch {
@@ -9,8 +9,6 @@ interface Swatch {
 }
 
 const MAX_COLORS = 5;
-/** Below it a colour is black, white or grey: paper and outlines rather than the brand. */
-const MIN_CHROMA = 0.04;
 const SAME_COLOR_DISTANCE = 0.14;
 /** Rarer colours are the blend along an edge. */
 const MIN_SHARE = 0.02;
@@ -31,6 +29,7 @@ function vividSwatches({ data }: Pixels): Swatch[] {
   return [...bins.values()].flatMap(({ sums: [r, g, b], count }) => {
     const hex = hexOf([r / count, g / count, b / count]);
     const chroma = oklch(hex)?.c ?? 0;
+    // Black, white and grey are paper and outlines rather than the brand.
     return chroma < MIN_CHROMA ? [] : [{ hex, weight: count * chroma }];
   });
 }

@@ -2,6 +2,7 @@ import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
 import { Pressable, View } from 'react-native';
 import { parseHex } from '@domain/brand/hex';
+import { isBlackish } from '@domain/brand/palette';
 import type { BrandColor } from '@domain/brand/types';
 import { Card } from '@/shared/ui/Card';
 import { deferred } from '@/shared/ui/deferred';
@@ -30,15 +31,17 @@ function Adjustment({ color, shown }: Pick<Props, 'color' | 'shown'>): ReactElem
   const { t } = useLingui();
   const { fill, ink } = shown;
   if (ink === color) return null;
+  const lightened =
+    fill === color
+      ? t`Lightened to ${ink} for text only, so that it stays readable.`
+      : t`Lightened to ${fill}, so that it shows on the dark page.`;
   return (
     <View className="flex-row items-center gap-1.5">
       <Swatch colors={[color]} size={22} />
       <Icon name="arrow-forward" size={14} tone="muted" />
       <Swatch colors={[fill === color ? ink : fill]} size={22} />
       <Text variant="small" tone="muted" className="flex-1 pl-1">
-        {fill === color
-          ? t`Lightened to ${ink} for text only, so that it stays readable.`
-          : t`Lightened to ${fill}, so that it shows on the dark page.`}
+        {isBlackish(color) ? t`Your black is the page itself, so white stands out on it.` : lightened}
       </Text>
     </View>
   );
