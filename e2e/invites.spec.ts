@@ -39,6 +39,9 @@ test("acceptance 1: a new athlete joins with a valid code, and Today has the coa
   await screen.getByLabel('Email').fill(`${randomUUID()}@example.org`);
   await screen.getByLabel('Password').fill(PASSWORD);
   await page.getByRole('button', { name: 'Create my account' }).click();
+  await page.getByRole('button', { name: 'I am a coach myself' }).click();
+  await expect(page.getByText(/^A coach account cannot join a team/)).toBeVisible();
+  await page.getByRole('button', { name: 'Cancel' }).click();
   await page.getByRole('button', { name: /^Athlete/ }).click();
   await expect(page.getByRole('switch', { name: 'Share my earlier data' })).not.toBeChecked();
   expect(await violationsOn(page)).toEqual([]);

@@ -1,13 +1,15 @@
 import { useLingui } from '@lingui/react/macro';
 import { useMutation } from '@tanstack/react-query';
 import { Redirect, router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 import type { Role, User } from '@domain/account/schema';
+import { InviteWelcome } from '@/features/invites';
 import { useAccount } from '@/lib/account/context';
 import { useErrorMessage } from '@/shared/format/useErrorMessage';
 import { Button } from '@/shared/ui/Button';
+import { confirm } from '@/shared/ui/confirm';
 import { Notice } from '@/shared/ui/Notice';
-import { takeDestination } from '@/stores/destination';
+import { pendingInviteCode, takeDestination } from '@/stores/destination';
 import { ME_KEY, useMe } from '@/stores/me';
 import { RoleCard } from '../components/RoleCard';
 import { WelcomeFrame } from '../components/WelcomeFrame';
@@ -17,6 +19,7 @@ export function RoleChoiceScreen(): ReactElement {
   const { role } = useMe();
   const { request, queryClient } = useAccount();
   const errorMessage = useErrorMessage();
+  const [isInvited] = useState(() => pendingInviteCode() !== undefined);
   const choice = useMutation({
     mutationFn: (chosen: Role) => request<User>('PUT', '/me', { data: { role: chosen } }),
     async onSuccess(user) {
@@ -32,20 +35,45 @@ export function RoleChoiceScreen(): ReactElement {
     busy: choice.isPending && choice.variables === chosen,
     onPress: () => choice.isPending || choice.mutate(chosen),
   });
+
+  async function coachDespiteInvite(): Promise<void> {
+    const agreed = await confirm({
+      title: t`Create a coach account?`,
+      message: t`A coach account cannot join a team, so your invite will not be used. This cannot be changed later.`,
+      confirmLabel: t`I am a coach`,
+      destructive: true,
+    });
+    if (agreed) cardOf('coach').onPress();
+  }
+
   return (
-    <WelcomeFrame title={t`How will you use the app?`} subtitle={t`This choice cannot be changed later.`}>
+    <WelcomeFrame
+      hero={<InviteWelcome />}
+      title={t`How will you use the app?`}
+      subtitle={t`This choice cannot be changed later.`}
+    >
       <RoleCard
         icon="barbell-outline"
         title={t`Athlete`}
         description={t`I train with a coach. It is free.`}
         {...cardOf('athlete')}
       />
-      <RoleCard
-        icon="clipboard-outline"
-        title={t`Coach`}
-        description={t`I write programs and follow my athletes.`}
-        {...cardOf('coach')}
-      />
+      {isInvited ? (
+        <Button
+          compact
+          variant="ghost"
+          label={t`I am a coach myself`}
+          busy={cardOf('coach').busy}
+          onPress={coachDespiteInvite}
+        />
+      ) : (
+        <RoleCard
+          icon="clipboard-outline"
+          title={t`Coach`}
+          description={t`I write programs and follow my athletes.`}
+          {...cardOf('coach')}
+        />
+      )}
       {choice.error && <Notice isError message={errorMessage(choice.error)} />}
       <Button compact variant="ghost" label={t`Settings`} onPress={() => router.push('/settings')} />
     </WelcomeFrame>
