@@ -1,5 +1,5 @@
 // For editors that other features build. These bring the parser with them, so they stay out of the index.
-export { EditDetailsSheet } from './components/EditDetailsSheet';
+export { BlockMenu } from './components/BlockMenu';
 export { NotationHelp } from './components/NotationHelp';
 export { NotationPreview } from './components/NotationPreview';
 export { ProblemCard } from './components/ProblemCard';

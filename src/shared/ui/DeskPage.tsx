@@ -1,11 +1,14 @@
+import { useLingui } from '@lingui/react/macro';
 import type { ReactElement, ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
 import { HeaderBackdrop } from './HeaderBackdrop';
+import { IconButton } from './IconButton';
 import { Text } from './Text';
 
 interface Props {
   title: string;
   overline?: string;
+  onBack?: () => void;
   actions?: ReactNode;
   /** False where the content has panes that scroll by themselves. */
   scroll?: boolean;
@@ -13,12 +16,14 @@ interface Props {
 }
 
 /** A page of the desktop dashboard. */
-export function DeskPage({ title, overline, actions, scroll = true, children }: Props): ReactElement {
+export function DeskPage({ title, overline, onBack, actions, scroll = true, children }: Props): ReactElement {
+  const { t } = useLingui();
   return (
     <View role="main" className="flex-1 bg-page">
       <View>
         <HeaderBackdrop />
         <View className="min-h-[88px] flex-row flex-wrap content-center items-center gap-2.5 px-6 py-3">
+          {onBack && <IconButton icon="chevron-back" label={t`Back`} onPress={onBack} className="-ml-3" />}
           <View className="shrink grow basis-48">
             {overline ? (
               <Text variant="label" tone="primary" numberOfLines={1}>

@@ -14,6 +14,8 @@ interface Props {
   action?: ReactNode;
   /** Under the subtitle, such as a sync mark. */
   children?: ReactNode;
+  /** Open beside the list. */
+  isCurrent?: boolean;
   onPress?: () => void;
 }
 
@@ -27,6 +29,7 @@ export function ListRow({
   trailing,
   action,
   children,
+  isCurrent,
   onPress,
 }: Props): ReactElement {
   const content = (
@@ -46,9 +49,16 @@ export function ListRow({
     </>
   );
   return (
-    <View className="flex-row items-center rounded-control border border-line bg-card">
+    <View
+      className={`flex-row items-center rounded-control border bg-card ${isCurrent ? 'border-primary-ink' : 'border-line'}`}
+    >
       {onPress ? (
-        <Pressable role="button" onPress={() => onPress()} className={`${ROW} active:opacity-70`}>
+        <Pressable
+          role="button"
+          aria-current={isCurrent}
+          onPress={() => onPress()}
+          className={`${ROW} active:opacity-70`}
+        >
           {content}
         </Pressable>
       ) : (

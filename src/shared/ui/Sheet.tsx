@@ -28,7 +28,7 @@ export function Sheet({ title, onClose, children, footer, scroll = true }: Props
         style={{ paddingBottom: insets.bottom }}
       >
         <View className="flex-row items-center gap-2.5 py-2.5 pl-4 pr-1.5">
-          <Text role="heading" aria-level={2} variant="heading" numberOfLines={2} className="flex-1">
+          <Text role="heading" aria-level={2} variant="heading" numberOfLines={2} className="min-w-0 flex-1">
             {title}
           </Text>
           <IconButton icon="close" label={t`Close`} onPress={onClose} />

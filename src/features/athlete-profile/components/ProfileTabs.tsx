@@ -1,23 +1,25 @@
 import { useLingui } from '@lingui/react/macro';
-import { router } from 'expo-router';
-import { type ReactElement, useState } from 'react';
-import type { Athlete } from '@domain/athletes/schema';
-import { AthleteAssignments } from '@/features/assignments';
+import { type ReactElement, type ReactNode, useState } from 'react';
 import { AthleteBody } from '@/features/body';
 import { AthleteCompetitions } from '@/features/competitions';
 import { AthleteNutrition } from '@/features/nutrition';
 import { AthleteProgress } from '@/features/progress';
 import { AthleteSessions } from '@/features/training';
-import { ListRow } from '@/shared/ui/ListRow';
 import { Section } from '@/shared/ui/Section';
 import { TabStrip } from '@/shared/ui/TabStrip';
 
 type Tab = 'sessions' | 'nutrition' | 'body' | 'progress' | 'competitions';
 
-export function ProfileTabs({ athlete }: { athlete: Athlete }): ReactElement {
+/** `children` open the Sessions tab. */
+export function ProfileTabs({
+  athleteId,
+  children,
+}: {
+  athleteId: string;
+  children?: ReactNode;
+}): ReactElement {
   const { t } = useLingui();
   const [tab, setTab] = useState<Tab>('sessions');
-  const athleteId = athlete.id;
   return (
     <>
       <TabStrip
@@ -33,12 +35,7 @@ export function ProfileTabs({ athlete }: { athlete: Athlete }): ReactElement {
       />
       {tab === 'sessions' && (
         <>
-          <AthleteAssignments athlete={athlete} />
-          <ListRow
-            icon="barbell-outline"
-            title={t`Training maxes`}
-            onPress={() => router.push(`/maxes?athleteId=${athleteId}`)}
-          />
+          {children}
           <Section title={t`History`}>
             <AthleteSessions athleteId={athleteId} />
           </Section>

@@ -5,13 +5,12 @@ import { View } from 'react-native';
 import { setWeeks } from '@domain/blocks/edits';
 import type { Block } from '@domain/blocks/schema';
 import { useWaitingEntry } from '@/lib/outbox/hooks';
-import { ActionSheet } from '@/shared/ui/ActionSheet';
 import { Button } from '@/shared/ui/Button';
 import { IconButton } from '@/shared/ui/IconButton';
 import { Screen } from '@/shared/ui/Screen';
-import { openAssign, useBlockActions } from '../hooks/useBlockActions';
+import { openAssign } from '../hooks/useBlockActions';
 import type { BlockEditor } from '../hooks/useBlockEditor';
-import { EditDetailsSheet } from './EditDetailsSheet';
+import { BlockMenu } from './BlockMenu';
 import { NotationSheet } from './NotationSheet';
 import { SaveProblem } from './SaveProblem';
 import { WeekEditor } from './WeekEditor';
@@ -19,14 +18,13 @@ import { WeekTabs } from './WeekTabs';
 
 export function BlockWorkspace({ block, editor }: { block: Block; editor: BlockEditor }): ReactElement {
   const { t } = useLingui();
-  const blockActions = useBlockActions();
   const isWaiting = useWaitingEntry(block.id) !== undefined;
   const [chosenWeek, setWeek] = useState(1);
   const [day, setDay] = useState<number>();
-  const [sheet, setSheet] = useState<'menu' | 'details' | 'weekText' | 'blockText'>();
+  const [isTyping, setTyping] = useState(false);
   const { edit } = editor;
+  const isEmpty = block.workouts.length === 0;
   const week = Math.min(chosenWeek, block.weeks);
-  const close = (): void => setSheet(undefined);
 
   function addWeek(): void {
     edit((latest) => setWeeks(latest, latest.weeks + 1));
@@ -42,20 +40,21 @@ export function BlockWorkspace({ block, editor }: { block: Block; editor: BlockE
         disabled={!editor.canUndo}
         onPress={editor.undo}
       />
-      <IconButton icon="ellipsis-horizontal" label={t`Block options`} onPress={() => setSheet('menu')} />
+      <BlockMenu block={block} edit={edit} onDeleted={() => router.dismissTo('/programs')} />
     </View>
   );
   const footer = (
     <View className="flex-row gap-2.5">
       <Button
         className="flex-1"
-        variant="secondary"
+        variant={isEmpty ? 'primary' : 'secondary'}
         icon="create-outline"
         label={t`Type it`}
-        onPress={() => setSheet('weekText')}
+        onPress={() => setTyping(true)}
       />
       <Button
         className="flex-1"
+        variant={isEmpty ? 'secondary' : 'primary'}
         icon="people-outline"
         label={t`Assign`}
         onPress={() => openAssign(block.id)}
@@ -84,34 +83,8 @@ export function BlockWorkspace({ block, editor }: { block: Block; editor: BlockE
           onSelectWeek={setWeek}
         />
       </View>
-
-      {sheet === 'menu' && (
-        <ActionSheet
-          title={block.title}
-          onClose={close}
-          actions={[
-            {
-              label: t`Name, length and discipline`,
-              icon: 'options-outline',
-              onPress: () => setSheet('details'),
-            },
-            {
-              label: t`Edit the whole block as text`,
-              icon: 'create-outline',
-              onPress: () => setSheet('blockText'),
-            },
-            ...blockActions(block, block, () => router.dismissTo('/programs')),
-          ]}
-        />
-      )}
-      {sheet === 'details' && <EditDetailsSheet block={block} edit={edit} onClose={close} />}
-      {(sheet === 'weekText' || sheet === 'blockText') && (
-        <NotationSheet
-          block={block}
-          edit={edit}
-          scope={sheet === 'weekText' ? { week } : {}}
-          onClose={close}
-        />
+      {isTyping && (
+        <NotationSheet block={block} edit={edit} scope={{ week }} onClose={() => setTyping(false)} />
       )}
     </Screen>
   );

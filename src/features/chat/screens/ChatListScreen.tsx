@@ -1,5 +1,5 @@
 import { useLingui } from '@lingui/react/macro';
-import { router } from 'expo-router';
+import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactElement, useState } from 'react';
 import { FlatList, View } from 'react-native';
 import { byLatestActivity } from '@domain/chat/order';
@@ -10,6 +10,8 @@ import { useMoment } from '@/shared/format/useMoment';
 import { Avatar } from '@/shared/ui/Avatar';
 import { Badge } from '@/shared/ui/Badge';
 import { Button } from '@/shared/ui/Button';
+import { deferred } from '@/shared/ui/deferred';
+import { DeskPane, DeskSplit, useHasTwoPanes } from '@/shared/ui/DeskSplit';
 import { EmptyState } from '@/shared/ui/EmptyState';
 import { Icon } from '@/shared/ui/Icon';
 import { ListRow } from '@/shared/ui/ListRow';
@@ -20,7 +22,15 @@ import { useMe } from '@/stores/me';
 import { GroupSheet } from '../components/DeferredGroupSheet';
 import { useThreads } from '../hooks/threads';
 
-function ThreadRow({ thread }: { thread: Thread }): ReactElement {
+const Conversation = deferred(() => import('../components/Conversation').then((m) => m.Conversation));
+
+interface RowProps {
+  thread: Thread;
+  isCurrent: boolean;
+  onPress: () => void;
+}
+
+function ThreadRow({ thread, ...row }: RowProps): ReactElement {
   const { t } = useLingui();
   const me = useMe();
   const moment = useMoment();
@@ -45,7 +55,7 @@ function ThreadRow({ thread }: { thread: Thread }): ReactElement {
         )
       }
       action={<SyncMark id={id} />}
-      onPress={() => router.push(`/thread/${id}`)}
+      {...row}
     >
       <Text variant="small" tone={unread > 0 ? 'text' : 'muted'} numberOfLines={1}>
         {sender ? t`${sender}: ${content}` : content}
@@ -63,32 +73,35 @@ export function ChatListScreen(): ReactElement {
   const { t } = useLingui();
   const isCoach = useMe().role === 'coach';
   const threads = useThreads();
+  const hasTwoPanes = useHasTwoPanes();
+  const { threadId } = useLocalSearchParams<{ threadId?: string }>();
   const [isCreating, setCreating] = useState(false);
   const hint = isCoach
     ? t`Each athlete who joins you gets a conversation here.`
     : t`Join a coach to start talking.`;
-  return (
-    <Screen
-      isTab
-      title={t`Chat`}
-      scroll={false}
-      footer={
-        isCoach && (
-          <Button
-            variant="secondary"
-            icon="people-outline"
-            label={t`New group`}
-            onPress={() => setCreating(true)}
-          />
-        )
-      }
-    >
+  const chosen = hasTwoPanes ? threads.data?.items.find(({ id }) => id === threadId) : undefined;
+  const open = (id: string): void =>
+    hasTwoPanes ? router.setParams({ threadId: id }) : router.push(`/thread/${id}`);
+  const newGroup = isCoach && (
+    <Button
+      compact={hasTwoPanes}
+      variant="secondary"
+      icon="people-outline"
+      label={t`New group`}
+      onPress={() => setCreating(true)}
+    />
+  );
+  const list = (
+    <>
       <Loaded from={threads}>
         {({ items }) => (
           <FlatList
             data={byLatestActivity(items)}
+            extraData={chosen?.id}
             keyExtractor={({ id }) => id}
-            renderItem={({ item }) => <ThreadRow thread={item} />}
+            renderItem={({ item }) => (
+              <ThreadRow thread={item} isCurrent={item === chosen} onPress={() => open(item.id)} />
+            )}
             contentContainerClassName="gap-2.5 pb-6"
             ListEmptyComponent={
               <EmptyState icon="chatbubbles-outline" title={t`No conversations yet`} hint={hint} />
@@ -97,6 +110,23 @@ export function ChatListScreen(): ReactElement {
         )}
       </Loaded>
       {isCreating && <GroupSheet onClose={() => setCreating(false)} />}
+    </>
+  );
+  return hasTwoPanes ? (
+    <DeskSplit
+      title={t`Chat`}
+      actions={newGroup}
+      list={list}
+      detail={chosen && <Conversation key={chosen.id} thread={chosen} Frame={DeskPane} />}
+      placeholder={
+        Boolean(threads.data?.items.length) && (
+          <EmptyState icon="chatbubbles-outline" title={t`Choose a conversation`} />
+        )
+      }
+    />
+  ) : (
+    <Screen isTab title={t`Chat`} scroll={false} footer={newGroup}>
+      {list}
     </Screen>
   );
 }

@@ -16,8 +16,8 @@ import type { Block } from '@domain/blocks/schema';
 import { applyReading } from '@domain/notation/scope';
 import { type EditBlock, ProblemCard, useNotation } from '@/features/blocks/editing';
 import { newId } from '@/lib/ids';
+import { useAskBeforeClosing } from '@/shared/forms/useAskBeforeClosing';
 import { Button } from '@/shared/ui/Button';
-import { confirm } from '@/shared/ui/confirm';
 import { Notice } from '@/shared/ui/Notice';
 import { isInEditor } from './cells';
 
@@ -83,10 +83,7 @@ export function CellEditor({ block, edit, cell, workoutId, firstText, onClose, r
     return true;
   }
 
-  async function cancel(): Promise<void> {
-    const question = { title: t`Discard your changes?`, confirmLabel: t`Discard`, destructive: true };
-    if (text === untouched || (await confirm(question))) close();
-  }
+  const cancel = useAskBeforeClosing(text !== untouched, close);
 
   function onKeyDown(event: KeyboardEvent): void {
     const { key, shiftKey, ctrlKey, metaKey, target } = event;

@@ -4,10 +4,9 @@ import { type ReactElement, useState } from 'react';
 import type { Block } from '@domain/blocks/schema';
 import { AssignSheet } from '@/features/assignments';
 import { AcceptedChange } from '@/features/assistant';
-import { type BlockEditor, NotationSheet, SaveProblem, useBlockEditor } from '@/features/blocks';
-import { EditDetailsSheet, useBlockActions, useBlockSubtitle } from '@/features/blocks/editing';
+import { type BlockEditor, SaveProblem, useBlockEditor } from '@/features/blocks';
+import { BlockMenu, useBlockSubtitle } from '@/features/blocks/editing';
 import { useWaitingEntry } from '@/lib/outbox/hooks';
-import { ActionSheet } from '@/shared/ui/ActionSheet';
 import { Button } from '@/shared/ui/Button';
 import { DeskPage } from '@/shared/ui/DeskPage';
 import { IconButton } from '@/shared/ui/IconButton';
@@ -19,10 +18,8 @@ import { useUndoKeys } from '../grid/useUndoKeys';
 function Workspace({ block, editor }: { block: Block; editor: BlockEditor }): ReactElement {
   const { t } = useLingui();
   const subtitle = useBlockSubtitle();
-  const blockActions = useBlockActions();
   const isWaiting = useWaitingEntry(block.id) !== undefined;
-  const [sheet, setSheet] = useState<'menu' | 'details' | 'text' | 'assign'>();
-  const close = (): void => setSheet(undefined);
+  const [isAssigning, setAssigning] = useState(false);
   const { edit } = editor;
   useUndoKeys(editor);
 
@@ -43,8 +40,17 @@ function Workspace({ block, editor }: { block: Block; editor: BlockEditor }): Re
         disabled={!editor.canRedo}
         onPress={editor.redo}
       />
-      <IconButton icon="ellipsis-horizontal" label={t`Block options`} onPress={() => setSheet('menu')} />
-      <Button compact icon="people-outline" label={t`Assign`} onPress={() => setSheet('assign')} />
+      <BlockMenu
+        block={block}
+        edit={edit}
+        extra={{
+          label: t`Change it with the assistant`,
+          icon: 'sparkles-outline',
+          onPress: () => router.push(`/dashboard/assistant?blockId=${block.id}`),
+        }}
+        onDeleted={() => router.replace('/dashboard/programming')}
+      />
+      <Button compact icon="people-outline" label={t`Assign`} onPress={() => setAssigning(true)} />
     </>
   );
   return (
@@ -52,33 +58,7 @@ function Workspace({ block, editor }: { block: Block; editor: BlockEditor }): Re
       <SaveProblem blockId={block.id} />
       <AcceptedChange block={block} edit={edit} />
       <BlockGrid block={block} edit={edit} />
-      {sheet === 'menu' && (
-        <ActionSheet
-          title={block.title}
-          onClose={close}
-          actions={[
-            {
-              label: t`Name, length and discipline`,
-              icon: 'options-outline',
-              onPress: () => setSheet('details'),
-            },
-            {
-              label: t`Change it with the assistant`,
-              icon: 'sparkles-outline',
-              onPress: () => router.push(`/dashboard/assistant?blockId=${block.id}`),
-            },
-            {
-              label: t`Edit the whole block as text`,
-              icon: 'create-outline',
-              onPress: () => setSheet('text'),
-            },
-            ...blockActions(block, block, () => router.replace('/dashboard/programming')),
-          ]}
-        />
-      )}
-      {sheet === 'details' && <EditDetailsSheet block={block} edit={edit} onClose={close} />}
-      {sheet === 'text' && <NotationSheet block={block} edit={edit} scope={{}} onClose={close} />}
-      {sheet === 'assign' && <AssignSheet blockId={block.id} onClose={close} />}
+      {isAssigning && <AssignSheet blockId={block.id} onClose={() => setAssigning(false)} />}
     </DeskPage>
   );
 }

@@ -1,11 +1,13 @@
 import { useLingui } from '@lingui/react/macro';
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 import { FlatList } from 'react-native';
 import type { Feedback } from '@domain/feedback/schema';
 import { useKindName } from '@/features/media';
 import { InactivePlanNotice } from '@/features/subscription';
 import { useMoment } from '@/shared/format/useMoment';
+import { deferred } from '@/shared/ui/deferred';
+import { DeskPane, DeskSplit, useHasTwoPanes } from '@/shared/ui/DeskSplit';
 import { EmptyState } from '@/shared/ui/EmptyState';
 import { ListRow } from '@/shared/ui/ListRow';
 import { Loaded } from '@/shared/ui/Loaded';
@@ -24,7 +26,15 @@ const ICONS = {
   text: 'chatbubble-outline',
 } as const;
 
-function InboxRow({ item }: { item: Feedback }): ReactElement {
+const FeedbackThread = deferred(() => import('../components/FeedbackThread').then((m) => m.FeedbackThread));
+
+interface RowProps {
+  item: Feedback;
+  isCurrent: boolean;
+  onPress: () => void;
+}
+
+function InboxRow({ item, ...row }: RowProps): ReactElement {
   const moment = useMoment();
   const kindName = useKindName();
   const kind = item.mediaType === 'text' ? [] : [kindName(item.mediaType)];
@@ -33,7 +43,7 @@ function InboxRow({ item }: { item: Feedback }): ReactElement {
       icon={ICONS[item.mediaType]}
       title={`${item.athleteName} · ${item.exerciseName}`}
       subtitle={[...kind, moment(item.createdAt)].join(' · ')}
-      onPress={() => router.push(threadHref(item, item.id))}
+      {...row}
     >
       {item.text ? (
         <Text variant="small" numberOfLines={2}>
@@ -50,15 +60,23 @@ export function InboxScreen(): ReactElement {
   const inbox = useInbox();
   const unlisted = useInboxCount() - (inbox.data?.items.length ?? 0);
   useRefetchOnLogs(inbox.refetch, Boolean(inbox.data?.items.length));
-  return (
-    <Screen isTab title={t`Inbox`} scroll={false}>
+  const hasTwoPanes = useHasTwoPanes();
+  // Held whole, since a reply takes it out of the list while it is still open.
+  const [chosen, setChosen] = useState<Feedback>();
+  const open = (item: Feedback): void =>
+    hasTwoPanes ? setChosen(item) : router.push(threadHref(item, item.id));
+  const list = (
+    <>
       <InactivePlanNotice />
       <Loaded from={inbox}>
         {({ items }) => (
           <FlatList
             data={items}
             keyExtractor={({ id }) => id}
-            renderItem={({ item }) => <InboxRow item={item} />}
+            renderItem={({ item }) => (
+              <InboxRow item={item} isCurrent={item.id === chosen?.id} onPress={() => open(item)} />
+            )}
+            extraData={chosen}
             contentContainerClassName="gap-2.5 pb-6"
             ListEmptyComponent={
               <EmptyState
@@ -73,6 +91,24 @@ export function InboxScreen(): ReactElement {
           />
         )}
       </Loaded>
+    </>
+  );
+  return hasTwoPanes ? (
+    <DeskSplit
+      title={t`Inbox`}
+      list={list}
+      detail={
+        chosen && <FeedbackThread key={chosen.id} subject={chosen} openedId={chosen.id} Frame={DeskPane} />
+      }
+      placeholder={
+        Boolean(inbox.data?.items.length) && (
+          <EmptyState icon="videocam-outline" title={t`Choose what to review`} />
+        )
+      }
+    />
+  ) : (
+    <Screen isTab title={t`Inbox`} scroll={false}>
+      {list}
     </Screen>
   );
 }

@@ -1,0 +1,68 @@
+import { type ReactElement, type ReactNode, useContext } from 'react';
+import { useWindowDimensions, View } from 'react-native';
+import { BesideSidebar } from './beside-sidebar';
+import { DeskPage } from './DeskPage';
+import { Text } from './Text';
+
+const TWO_PANES_MIN_WIDTH = 900;
+
+/** Whether a screen is on the dashboard, with room for two panes. */
+export function useHasTwoPanes(): boolean {
+  const { width } = useWindowDimensions();
+  return useContext(BesideSidebar) && width >= TWO_PANES_MIN_WIDTH;
+}
+
+interface SplitProps {
+  title: string;
+  actions?: ReactNode;
+  list: ReactNode;
+  /** What is chosen in the list, as a `DeskPane`. */
+  detail?: ReactNode;
+  placeholder: ReactNode;
+}
+
+export function DeskSplit({ list, detail, placeholder, ...header }: SplitProps): ReactElement {
+  return (
+    <DeskPage {...header} scroll={false}>
+      <View className="flex-1 flex-row gap-4">
+        <View className="w-[38%] max-w-sm gap-2.5">{list}</View>
+        <View className="flex-1 justify-center overflow-hidden rounded-panel border border-line bg-bar">
+          {detail ?? placeholder}
+        </View>
+      </View>
+    </DeskPage>
+  );
+}
+
+export interface PaneProps {
+  title: string;
+  overline?: string;
+  actions?: ReactNode;
+  footer?: ReactNode;
+  /** A pane's content always scrolls by itself. */
+  scroll: false;
+  children: ReactNode;
+}
+
+/** Stands in for `Screen` where that screen opens beside its list. */
+export function DeskPane({ title, overline, actions, footer, children }: PaneProps): ReactElement {
+  return (
+    <View className="flex-1">
+      <View className="min-h-16 flex-row items-center gap-1.5 border-b border-line px-4 py-2.5">
+        <View className="flex-1">
+          {overline ? (
+            <Text variant="label" tone="primary" numberOfLines={1}>
+              {overline}
+            </Text>
+          ) : null}
+          <Text role="heading" aria-level={2} variant="heading" numberOfLines={1}>
+            {title}
+          </Text>
+        </View>
+        {actions}
+      </View>
+      <View className="flex-1 px-4 pt-2.5">{children}</View>
+      {footer ? <View className="px-4 pb-4 pt-2.5">{footer}</View> : null}
+    </View>
+  );
+}
