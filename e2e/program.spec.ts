@@ -69,7 +69,7 @@ test("a week on Today: move, skip, put back and log yesterday's; an inactive pla
   await button(page, 'Move to another day').click();
   await page.getByLabel('New date').fill('2027-02-27');
   await expect(page.getByText('Choose today or a later date')).toBeVisible();
-  await page.getByLabel('New date').fill('2027-03-04');
+  await page.getByRole('radio', { name: 'Thu 4 Mar', exact: true }).click();
   await button(page, /^Move$/).click();
   await day('Tuesday 2 March, Rest day');
   await expect(page.getByText('Next workout · Thu 4 Mar')).toBeVisible();
@@ -96,6 +96,9 @@ test("a week on Today: move, skip, put back and log yesterday's; an inactive pla
   await expect
     .poll(sessions)
     .toContainEqual(expect.objectContaining({ status: 'started', date: '2027-03-01' }));
+  // It was done yesterday: its sets say so, and nobody is resting now.
+  await expect.poll(async () => (await athlete.get('/logs')).sets[0]?.completedAt).toMatch(/^2027-03-01/);
+  await expect(page.getByRole('timer')).toHaveCount(0);
   await page.goto('/today');
   await day('Monday 1 March, Under way');
   await button(page, 'Resume workout').click();

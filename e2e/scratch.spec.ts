@@ -92,7 +92,7 @@ for (const [name, locale, width, height, big] of [
       await tap(/^Exerci[cs]e B1/);
       await shot();
       await tap(/^Exerci[cs]e B2/);
-      await tap(/^(Done|Fait|Valid[^ ]*)(\s?:.*)?$/);
+      await tap(/^(Done|Valider)(\s?:.*)?$/);
       await shot();
       await tap(/^Exerci[cs]e C/);
       await shot();

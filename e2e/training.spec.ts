@@ -64,14 +64,17 @@ test('sets are prefilled, checked, corrected, skipped and swapped, and the finis
 }) => {
   const { coach, athlete } = await coachWithAthlete(server.url);
   const before = aSession();
-  await athlete.post('/logs', { sessions: [before], sets: [aSet(before, { loadKg: 90 })] });
+  await athlete.post('/logs', {
+    sessions: [before],
+    sets: [5, 4].map((reps, setIndex) => aSet(before, { loadKg: 90, reps, setIndex })),
+  });
   const superset = aGroup([
-    anItem('bench-press', { sets: 2, loadKg: 60 }),
+    anItem('bench-press', { sets: 2, percent1RM: 75 }),
     anItem('dip', { sets: 1, reps: '12' }),
   ]);
   const { path } = await assignWorkout(coach, athlete, [squats({ sets: 3, loadKg: undefined }), superset]);
   const page = await open(athlete, path);
-  await expect(page.getByText(/Last time: 90\skg × 5/)).toBeVisible();
+  await expect(page.getByText(/Last time: 90\skg × 5, 4$/)).toBeVisible();
   await expect(field(page, 'Load (kg), set 1')).toHaveValue('90');
 
   await field(page, 'Load (kg), set 1').fill('1,2,3');
@@ -97,6 +100,10 @@ test('sets are prefilled, checked, corrected, skipped and swapped, and the finis
   await button(page, 'Save').click();
   await button(page, 'Skip set').click();
 
+  // With no max, a percent gives no load, and the set is not taken for a bodyweight one.
+  await button(page, 'Done: 5 reps').click();
+  await expect(page.getByRole('alert')).toContainText('Load (kg) – This is required');
+  await field(page, 'Load (kg), set 1').fill('60');
   await button(page, /^Done: 60\skg × 5/).click();
   await expect(page.getByRole('heading', { name: 'Dip' })).toBeVisible();
   await button(page, 'Exercise options').click();
@@ -225,7 +232,14 @@ test('sets queued offline for two hours arrive with no tap, though the coach cha
   await page.goto(path);
   await expect(button(page, 'Log set 1')).toBeVisible();
   await page.route('**/api/**', (route) => route.abort());
-  for (const number of [1, 2, 3]) await tick(page, number);
+  // The second half of a double tap may land on the next set's tick.
+  await page.clock.pauseAt(await page.evaluate(() => Date.now() + 5000));
+  await button(page, 'Log set 1').click();
+  await page.clock.runFor(200);
+  await expect(doneSets(page)).toHaveCount(1);
+  await expect(button(page, 'Log set 2')).toBeDisabled();
+  await page.clock.resume();
+  for (const number of [2, 3]) await tick(page, number);
   await deviceHolds(page, '"setIndex":2');
   await page.reload();
   await expect(doneSets(page)).toHaveCount(3);

@@ -3,6 +3,7 @@ import type { QueryKey } from '@tanstack/react-query';
 import { stampAfter } from '@domain/dates';
 import { NO_TRAINING, setsOfSession } from '@domain/training/recall';
 import type { SessionLog, SetLog, Training, WholeSession } from '@domain/training/schema';
+import { type SessionPart, type SessionWrite, stampSession } from '@domain/training/session-parts';
 import { useResource } from '@/lib/cache/useResource';
 import { useOutbox } from '@/lib/outbox/hooks';
 import type { Loadable } from '@/shared/ui/Loaded';
@@ -49,7 +50,8 @@ export function useWholeSession(id: string, athleteId?: string): Loadable<Sessio
 type Unstamped<Log> = Omit<Log, 'updatedAt'> & { updatedAt?: string };
 
 export interface LogWriter {
-  saveSession(session: Unstamped<SessionLog>): Promise<boolean>;
+  /** The server takes only the parts named, so that another device's changes to the others stay. */
+  saveSession(session: Unstamped<SessionLog>, changed: SessionPart[]): Promise<boolean>;
   /** Final, and takes the session's sets with it. */
   deleteSession(session: SessionLog): Promise<boolean>;
   saveSet(set: Unstamped<SetLog>): Promise<boolean>;
@@ -60,20 +62,22 @@ export function useLogWriter(): LogWriter {
   const { t } = useLingui();
   const outbox = useOutbox();
 
-  const saveSession: LogWriter['saveSession'] = (session) =>
-    outbox.write({
+  const saveSession: LogWriter['saveSession'] = (session, changed) => {
+    const waiting = outbox.state.getState().entries.findLast(({ id }) => id === session.id);
+    return outbox.write({
       id: session.id,
       label: session.title || t`Workout`,
       method: 'POST',
       url: '/logs',
       batch: 'sessions',
-      record: { ...session, updatedAt: stampAfter(session.updatedAt) },
+      record: stampSession(session, changed, waiting?.record as SessionWrite | undefined),
       shownIn: [
         { queryKey: TRAINING_KEY, list: 'sessions' },
         { queryKey: sessionKey(session.id), list: 'sessions' },
         { queryKey: historyKey(), list: 'items' },
       ],
     });
+  };
 
   const saveSet: LogWriter['saveSet'] = (set) => {
     const name = set.exerciseName;
@@ -93,7 +97,7 @@ export function useLogWriter(): LogWriter {
   return {
     saveSession,
     saveSet,
-    deleteSession: (session) => saveSession({ ...session, deleted: true }),
+    deleteSession: (session) => saveSession({ ...session, deleted: true }, []),
     deleteSet: (set) => saveSet({ ...set, deleted: true }),
   };
 }

@@ -1,12 +1,12 @@
 import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import { tallyOf } from '@domain/program/agenda';
 import { type Course, weekOn } from '@domain/program/courses';
 import { useFormat } from '@/shared/format/useFormat';
 import { useToday } from '@/shared/format/useToday';
 import { Button } from '@/shared/ui/Button';
-import { Icon } from '@/shared/ui/Icon';
+import { ExpandingHeader } from '@/shared/ui/ExpandingHeader';
 import { Text } from '@/shared/ui/Text';
 import { CourseWeek } from './CourseWeek';
 
@@ -28,34 +28,32 @@ export function CourseTree({ course, isFirst }: { course: Course; isFirst: boole
   const stage = isUnderWay ? t`Week ${week} of ${weeks}` : today < startDate ? t`Coming up` : t`Past block`;
   return (
     <View className="gap-1.5">
-      <Pressable
-        role="button"
-        aria-expanded={isExpanded}
-        onPress={() => setToggled(!isExpanded)}
-        className="gap-2.5 rounded-panel border border-line bg-card p-4 active:opacity-70"
+      <ExpandingHeader
+        isExpanded={isExpanded}
+        onChange={setToggled}
+        className="gap-2.5 rounded-panel border border-line bg-card p-4"
+        summary={
+          <>
+            <View className="h-1.5 overflow-hidden rounded-full bg-line">
+              <View
+                className="h-full rounded-full bg-secondary-ink"
+                style={{ width: `${(100 * done) / (total || 1)}%` }}
+              />
+            </View>
+            <Text variant="caption" tone="muted">
+              {t`Workouts done: ${done} of ${total}`}
+            </Text>
+          </>
+        }
       >
-        <View className="flex-row items-center gap-2.5">
-          <View className="flex-1 gap-0.5">
-            <Text variant="label" tone={isUnderWay ? 'primary' : 'muted'}>
-              {stage}
-            </Text>
-            <Text variant="heading">{title}</Text>
-            <Text variant="small" tone="muted">
-              {format.date(startDate, 'short')} – {format.date(endDate, 'withYear')}
-            </Text>
-          </View>
-          <Icon name={isExpanded ? 'chevron-up' : 'chevron-down'} size={18} tone="muted" />
-        </View>
-        <View className="h-1.5 overflow-hidden rounded-full bg-line">
-          <View
-            className="h-full rounded-full bg-secondary-ink"
-            style={{ width: `${(100 * done) / (total || 1)}%` }}
-          />
-        </View>
-        <Text variant="caption" tone="muted">
-          {t`Workouts done: ${done} of ${total}`}
+        <Text variant="label" tone={isUnderWay ? 'primary' : 'muted'}>
+          {stage}
         </Text>
-      </Pressable>
+        <Text variant="heading">{title}</Text>
+        <Text variant="small" tone="muted">
+          {format.date(startDate, 'short')} – {format.date(endDate, 'withYear')}
+        </Text>
+      </ExpandingHeader>
       {isExpanded && (
         <View>
           {firstWeek > 1 && (

@@ -1,11 +1,11 @@
 import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import { workoutDate } from '@domain/dates';
 import { tallyOf } from '@domain/program/agenda';
 import type { Course } from '@domain/program/courses';
 import { useFormat } from '@/shared/format/useFormat';
-import { Icon } from '@/shared/ui/Icon';
+import { ExpandingHeader } from '@/shared/ui/ExpandingHeader';
 import { Text } from '@/shared/ui/Text';
 import { WorkoutRow } from './WorkoutRow';
 
@@ -25,27 +25,21 @@ export function CourseWeek({ course, week, isCurrent }: Props): ReactElement {
   const dates = [1, 7].map((day) => format.date(workoutDate(course.startDate, { week, day }), 'short'));
   return (
     <View className={`gap-1.5 ${isExpanded ? 'pb-2.5' : ''}`}>
-      <Pressable
-        role="button"
-        aria-expanded={isExpanded}
-        onPress={() => setToggled(!isExpanded)}
-        className="min-h-12 flex-row items-center gap-2.5 px-1.5 active:opacity-60"
-      >
-        <View className="flex-1 flex-row flex-wrap items-baseline gap-x-2.5">
+      <ExpandingHeader isExpanded={isExpanded} onChange={setToggled} className="px-1.5 py-3">
+        <View className="flex-row flex-wrap items-baseline gap-x-2.5">
           <Text variant="strong" tone={isCurrent ? 'primary' : 'text'}>
             {t`Week ${week}`}
           </Text>
-          <Text variant="small" tone="muted">
+          <Text variant="small" tone="muted" className="shrink grow">
             {dates.join(' – ')}
           </Text>
+          {total > 0 && (
+            <Text variant="caption" tone={done === total ? 'secondary' : 'muted'}>
+              {done}/{total}
+            </Text>
+          )}
         </View>
-        {total > 0 && (
-          <Text variant="caption" tone={done === total ? 'secondary' : 'muted'}>
-            {done}/{total}
-          </Text>
-        )}
-        <Icon name={isExpanded ? 'chevron-up' : 'chevron-down'} size={18} tone="muted" />
-      </Pressable>
+      </ExpandingHeader>
       {isExpanded && workouts.map((dated) => <WorkoutRow key={dated.workout.id} dated={dated} />)}
       {isExpanded && total === 0 && (
         <Text variant="small" tone="muted" className="px-1.5">

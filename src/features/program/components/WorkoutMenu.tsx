@@ -8,6 +8,7 @@ import { newId } from '@/lib/ids';
 import { useFormat } from '@/shared/format/useFormat';
 import { useToday } from '@/shared/format/useToday';
 import { Button } from '@/shared/ui/Button';
+import { Chips } from '@/shared/ui/Chips';
 import { DateField } from '@/shared/ui/DateField';
 import { Sheet } from '@/shared/ui/Sheet';
 import { toast } from '@/shared/ui/toast';
@@ -33,7 +34,7 @@ export function WorkoutMenu({ dated, onClose }: Props): ReactElement {
 
   async function change(status: 'planned' | 'skipped', date: string, message: string): Promise<void> {
     const session = { id: sessionId, ...dated.session, ...idsOf(dated), title, status, date };
-    if (!(await saveSession(session))) return;
+    if (!(await saveSession(session, ['progress']))) return;
     onClose();
     toast.success(message);
   }
@@ -44,12 +45,23 @@ export function WorkoutMenu({ dated, onClose }: Props): ReactElement {
   }
 
   if (movedTo !== undefined) {
+    const first = dated.date < addDays(today, 3) ? today : addDays(dated.date, -3);
+    const nearDays = Array.from({ length: 7 }, (_, index) => addDays(first, index))
+      .filter((day) => day !== dated.date)
+      .slice(0, 6);
     return (
       <Sheet
         title={title}
         onClose={onClose}
         footer={<Button label={t`Move`} onPress={() => move(movedTo)} />}
       >
+        <Chips
+          hideLabel
+          label={t`Nearby days`}
+          choices={nearDays.map((day) => ({ value: day, label: format.date(day) }))}
+          value={movedTo}
+          onChange={setMovedTo}
+        />
         <DateField
           label={t`New date`}
           value={movedTo}

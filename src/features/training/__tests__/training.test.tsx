@@ -66,6 +66,7 @@ const alertsAfter = async (start: number) =>
 async function tick(number: number, load?: number, reps?: number) {
   if (load) fireEvent.changeText(await screen.findByLabelText(`Load (kg), set ${number}`), String(load));
   if (reps) fireEvent.changeText(screen.getByLabelText(`Reps, set ${number}`), String(reps));
+  await waitFor(() => expect(screen.getByLabelText(`Log set ${number}`)).toBeEnabled());
   await press(`Log set ${number}`);
   await screen.findByLabelText(new RegExp(`^Set ${number} done:`));
 }

@@ -11,17 +11,19 @@ interface Props {
 
 export function ExerciseHeading({ overline, title, target, action }: Props): ReactElement {
   return (
-    <View className="flex-row items-start gap-1.5">
-      <View className="flex-1 gap-0.5">
-        <Text variant="label" tone="primary">
-          {overline}
-        </Text>
-        <Text role="heading" aria-level={2} variant={title.length > 22 ? 'heading' : 'title'}>
-          {title}
-        </Text>
-        {target ? <Text tone="muted">{target}</Text> : null}
+    <View className="gap-0.5">
+      <View className="flex-row items-start gap-1.5">
+        <View className="flex-1 gap-0.5">
+          <Text variant="label" tone="primary">
+            {overline}
+          </Text>
+          <Text role="heading" aria-level={2} variant={title.length > 22 ? 'heading' : 'title'}>
+            {title}
+          </Text>
+        </View>
+        {action}
       </View>
-      {action}
+      {target ? <Text tone="muted">{target}</Text> : null}
     </View>
   );
 }

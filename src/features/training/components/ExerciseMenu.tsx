@@ -21,7 +21,11 @@ export function ExerciseMenu({ item, isSwapped, onSkip }: Props): ReactElement {
 
   function swapFor(exerciseId: string, exerciseName: string): void {
     const swap = exerciseId === item.exerciseId ? undefined : { exerciseId, exerciseName };
-    change(({ swaps }) => ({ swaps: { ...swaps, [item.id]: swap } }));
+    // A load that was typed for one exercise says nothing about another.
+    change(({ swaps, typed }) => ({
+      swaps: { ...swaps, [item.id]: swap },
+      typed: Object.fromEntries(Object.entries(typed).filter(([key]) => !key.startsWith(`${item.id}#`))),
+    }));
     close();
   }
 

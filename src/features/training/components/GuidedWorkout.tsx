@@ -4,10 +4,13 @@ import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import { type ReactElement, useEffect, useState } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { timeOfWork } from '@domain/training/late';
 import { nextOpenSlot } from '@domain/training/order';
 import { NO_TRAINING, setsOfSession } from '@domain/training/recall';
 import type { SessionLog } from '@domain/training/schema';
 import { useTraining } from '@/features/logs';
+import { useFormat } from '@/shared/format/useFormat';
+import { useToday } from '@/shared/format/useToday';
 import { Button } from '@/shared/ui/Button';
 import { EmptyState } from '@/shared/ui/EmptyState';
 import { HeaderBackdrop } from '@/shared/ui/HeaderBackdrop';
@@ -15,6 +18,7 @@ import { goBack } from '@/shared/ui/navigation';
 import { useRunStore } from '@/stores/workout';
 import { useFirstAskForExactAlerts } from '../hooks/useExactAlerts';
 import { useGuide } from '../hooks/useGuide';
+import { useSteady } from '../hooks/useSteady';
 import { ExerciseStop } from './ExerciseStop';
 import { NotesSheet } from './NotesSheet';
 import { OverviewSheet } from './OverviewSheet';
@@ -37,6 +41,8 @@ function useScreenAwake(): void {
 
 export function GuidedWorkout({ session }: { session: SessionLog }): ReactElement {
   const { t } = useLingui();
+  const format = useFormat();
+  const today = useToday();
   const insets = useSafeAreaInsets();
   const guide = useGuide(session, setsOfSession(useTraining().data ?? NO_TRAINING, session.id));
   const { end } = useRunStore();
@@ -49,8 +55,10 @@ export function GuidedWorkout({ session }: { session: SessionLog }): ReactElemen
   const slots = stops.flatMap((one) => one.slots).filter(({ state }) => state !== 'skipped');
   const left = slots.filter(({ state }) => state === 'open').length;
   const next = nextOpenSlot(stops, stop?.slots.at(-1));
+  const goTo = useSteady(guide.goTo);
   const closeSheet = (): void => setSheet(undefined);
-  const askToFinish = (): void => setSheet('finish');
+  const askToFinish = useSteady(() => setSheet('finish'));
+  const showOverview = useSteady(() => setSheet('overview'));
   const onwards = next ? (
     <Button
       icon="arrow-forward"
@@ -64,7 +72,7 @@ export function GuidedWorkout({ session }: { session: SessionLog }): ReactElemen
 
   function finish(): Partial<SessionLog> {
     end(session.id);
-    return { status: 'finished', finishedAt: new Date().toISOString() };
+    return { status: 'finished', finishedAt: timeOfWork(session, Date.now()) };
   }
 
   return (
@@ -79,6 +87,7 @@ export function GuidedWorkout({ session }: { session: SessionLog }): ReactElemen
         <View className={COLUMN}>
           <WorkoutBar
             title={session.title}
+            day={session.date < today ? format.date(session.date, 'short') : undefined}
             done={slots.length - left}
             total={slots.length}
             onClose={goBack}
@@ -86,10 +95,14 @@ export function GuidedWorkout({ session }: { session: SessionLog }): ReactElemen
           />
           {!isCramped && (
             <StopStrip
-              stops={stops}
+              stops={stops.map(({ id, label, slots: own }) => ({
+                id,
+                label,
+                isDone: own.every(({ state }) => state !== 'open'),
+              }))}
               shownId={stop?.id}
-              onChoose={guide.goTo}
-              onOverview={() => setSheet('overview')}
+              onChoose={goTo}
+              onOverview={showOverview}
             />
           )}
         </View>
@@ -101,7 +114,7 @@ export function GuidedWorkout({ session }: { session: SessionLog }): ReactElemen
       ) : stop.item ? (
         <ExerciseStop
           key={stop.id}
-          sessionId={session.id}
+          session={session}
           stop={stop}
           item={stop.item}
           guide={guide}

@@ -1,13 +1,14 @@
 import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
+import { timeOfWork } from '@domain/training/late';
 import { prescriptionOf } from '@domain/training/review';
-import type { LoggedGroup, LoggedItem } from '@domain/training/schema';
+import type { LoggedGroup, LoggedItem, SessionLog } from '@domain/training/schema';
 import { usePrescriptionText } from '@/features/blocks';
 import { FeedbackButton } from '@/features/feedback';
 import { Button } from '@/shared/ui/Button';
 import { Card } from '@/shared/ui/Card';
-import { Icon } from '@/shared/ui/Icon';
+import { ExpandingHeader } from '@/shared/ui/ExpandingHeader';
 import { Text } from '@/shared/ui/Text';
 import { useExerciseLog } from '../hooks/useExerciseLog';
 import { CoachNote } from './CoachNote';
@@ -18,16 +19,16 @@ import { MissingMax } from './MissingMax';
 import { SetSheet, type SetToEdit } from './SetSheet';
 
 interface Props {
-  sessionId: string;
+  session: SessionLog;
   group: LoggedGroup;
   item: LoggedItem;
 }
 
 /** An exercise of a timed group. It opens to show its demo, and to log a lift that is worth keeping. */
-export function Movement({ sessionId, group, item }: Props): ReactElement {
+export function Movement({ session, group, item }: Props): ReactElement {
   const { t } = useLingui();
   const prescriptionText = usePrescriptionText();
-  const { exercise, isSwapped, targetKg, sets, openSet } = useExerciseLog({ sessionId, group, item });
+  const { exercise, isSwapped, targetKg, sets, openSet } = useExerciseLog({ session, group, item });
   const [isOpen, setIsOpen] = useState(false);
   const [edited, setEdited] = useState<SetToEdit>();
 
@@ -35,31 +36,24 @@ export function Movement({ sessionId, group, item }: Props): ReactElement {
     const setIndex = (sets.at(-1)?.setIndex ?? -1) + 1;
     const { offered } = openSet({ key: '', stopId: item.id, setIndex, state: 'open' });
     setEdited({
-      sessionId,
+      sessionId: session.id,
       prescribedItemId: item.id,
       ...exercise,
       prescription: prescriptionOf(item),
       setIndex,
       ...offered,
+      completedAt: timeOfWork(session, Date.now()),
     });
   }
 
   return (
     <Card className="py-2.5">
-      <Pressable
-        role="button"
-        aria-expanded={isOpen}
-        onPress={() => setIsOpen(!isOpen)}
-        className="min-h-11 flex-row items-center gap-2.5 active:opacity-70"
-      >
-        <View className="flex-1">
-          <Text variant="strong">{exercise.exerciseName}</Text>
-          <Text tone="muted">
-            {prescriptionText(isSwapped ? { reps: item.reps } : item, { targetKg, group })}
-          </Text>
-        </View>
-        <Icon name={isOpen ? 'chevron-up' : 'chevron-down'} size={18} tone="muted" />
-      </Pressable>
+      <ExpandingHeader isExpanded={isOpen} onChange={setIsOpen}>
+        <Text variant="strong">{exercise.exerciseName}</Text>
+        <Text tone="muted">
+          {prescriptionText(isSwapped ? { reps: item.reps } : item, { targetKg, group })}
+        </Text>
+      </ExpandingHeader>
       <CoachNote note={item.note} />
       {sets.map((set) => (
         <DoneSetRow key={set.id} set={set} onPress={() => setEdited(set)} />
@@ -79,7 +73,7 @@ export function Movement({ sessionId, group, item }: Props): ReactElement {
             />
             <ExerciseMenu item={item} isSwapped={isSwapped} />
           </View>
-          <FeedbackButton sessionId={sessionId} prescribedItemId={item.id} {...exercise} />
+          <FeedbackButton sessionId={session.id} prescribedItemId={item.id} {...exercise} />
         </>
       )}
       {edited && <SetSheet set={edited} onClose={() => setEdited(undefined)} />}

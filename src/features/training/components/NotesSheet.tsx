@@ -1,6 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
 import { type SessionLog, sessionSchema } from '@domain/training/schema';
+import type { SessionPart } from '@domain/training/session-parts';
 import { useLogWriter } from '@/features/logs';
 import { useIssueMessage } from '@/shared/forms/useIssueMessage';
 import { Button } from '@/shared/ui/Button';
@@ -13,7 +14,7 @@ interface Props {
   title: string;
   notice?: string;
   saveLabel: string;
-  /** What else the button changes in the session. */
+  /** What the button changes in the session's progress. */
   onSave?: () => Partial<SessionLog>;
   onClose: () => void;
 }
@@ -23,13 +24,17 @@ export function NotesSheet({ session, title, notice, saveLabel, onSave, onClose 
   const { t } = useLingui();
   const { saveSession } = useLogWriter();
   const issueMessage = useIssueMessage();
-  const [text, setText] = useState(session.notes ?? '');
+  // Until something is typed, it follows the session, whose notes may arrive from another device.
+  const [typed, setTyped] = useState<string>();
+  const text = typed ?? session.notes ?? '';
   const { data: notes, error } = sessionSchema.shape.notes.safeParse(text, { error: issueMessage });
 
   function close(change?: () => Partial<SessionLog>): void {
     if (error) return;
     onClose();
-    if (change || notes !== (session.notes ?? '')) void saveSession({ ...session, notes, ...change?.() });
+    const parts: SessionPart[] = change ? ['progress'] : [];
+    if (notes !== (session.notes ?? '')) parts.push('notes');
+    if (parts.length > 0) void saveSession({ ...session, notes, ...change?.() }, parts);
   }
 
   return (
@@ -45,7 +50,7 @@ export function NotesSheet({ session, title, notice, saveLabel, onSave, onClose 
         placeholder={t`How did it go?`}
         inputClassName="min-h-24"
         value={text}
-        onChangeText={setText}
+        onChangeText={setTyped}
         error={error?.issues[0]?.message}
       />
     </Sheet>

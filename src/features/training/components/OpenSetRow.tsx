@@ -1,12 +1,14 @@
 import { useLingui } from '@lingui/react/macro';
-import { type ReactElement, useContext, useEffect, useRef, useState } from 'react';
+import { memo, type ReactElement, useContext, useEffect, useRef, useState } from 'react';
 import { View } from 'react-native';
 import type { Measure, Typed } from '@domain/training/efforts';
+import type { Slot } from '@domain/training/order';
 import { Button } from '@/shared/ui/Button';
 import { Notice } from '@/shared/ui/Notice';
 import { Text } from '@/shared/ui/Text';
 import type { OpenSet } from '../hooks/useExerciseLog';
 import { useFieldRules } from '../hooks/useFieldRules';
+import { haveEqualProps } from '../hooks/useSteady';
 import { KeepInView } from './keep-in-view';
 import { NumberCell } from './NumberCell';
 import { type Rating, RatingChips } from './RatingChips';
@@ -14,17 +16,17 @@ import { Stepper } from './Stepper';
 import { TickButton } from './TickButton';
 
 interface Props extends OpenSet {
-  number: number;
+  slot: Slot;
   measures: Measure[];
   /** The set to do now: it has steppers and ratings. */
   isNext: boolean;
-  onType: (typed: Typed) => void;
-  onTick: () => boolean;
-  onSkip: () => void;
+  onType: (slot: Slot, typed: Typed) => void;
+  onTick: (slot: Slot) => boolean;
+  onSkip: (slot: Slot) => void;
 }
 
-export function OpenSetRow({
-  number,
+export const OpenSetRow = memo(function OpenSetRow({
+  slot,
   measures,
   isNext,
   offered,
@@ -37,6 +39,7 @@ export function OpenSetRow({
 }: Props): ReactElement {
   const { t } = useLingui();
   const { labels, text, step } = useFieldRules();
+  const number = slot.setIndex + 1;
   const [rating, setRating] = useState<Rating>();
   const keepInView = useContext(KeepInView);
   const row = useRef<View>(null);
@@ -51,10 +54,10 @@ export function OpenSetRow({
   return (
     <View
       ref={row}
-      className={`gap-1.5 rounded-control border p-1.5 ${isNext ? 'border-primary-ink bg-card' : 'border-transparent'}`}
+      className={`gap-[6px] rounded-control border p-[6px] ${isNext ? 'border-primary-ink bg-card' : 'border-transparent'}`}
     >
-      <View className="flex-row gap-1.5">
-        <View className="h-[52px] min-w-5 items-center justify-center">
+      <View className="flex-row gap-[6px]">
+        <View className="h-[52px] min-w-[20px] items-center justify-center">
           <Text variant="strong" tone={isNext ? 'primary' : 'muted'}>
             {number}
           </Text>
@@ -62,25 +65,25 @@ export function OpenSetRow({
         {measures.map((field) => {
           const name = labels[field];
           return (
-            <View key={field} className="min-w-0 flex-1 gap-1.5">
+            <View key={field} className="min-w-0 flex-1 gap-[6px]">
               <NumberCell
                 field={field}
                 label={t`${name}, set ${number}`}
                 text={typed[field] ?? text(field, offered[field])}
                 isInvalid={problems?.[field] !== undefined}
-                onChange={(value) => onType({ [field]: value })}
+                onChange={(value) => onType(slot, { [field]: value })}
                 onFocus={() => keepInView(row.current)}
               />
               {isNext && (
                 <Stepper
                   name={name}
-                  onStep={(direction) => onType({ [field]: step(field, effort[field], direction) })}
+                  onStep={(direction) => onType(slot, { [field]: step(field, effort[field], direction) })}
                 />
               )}
             </View>
           );
         })}
-        <TickButton number={number} isNext={isNext} onTick={onTick} />
+        <TickButton number={number} isNext={isNext} onTick={() => onTick(slot)} />
       </View>
       {problem ? <Notice isError message={problem} /> : null}
       {isNext && (
@@ -94,7 +97,13 @@ export function OpenSetRow({
               onPress={() => setRating(kind === rating ? undefined : kind)}
             />
           ))}
-          <Button compact variant="ghost" className="ml-auto" label={t`Skip set`} onPress={onSkip} />
+          <Button
+            compact
+            variant="ghost"
+            className="ml-auto"
+            label={t`Skip set`}
+            onPress={() => onSkip(slot)}
+          />
         </View>
       )}
       {isNext && rating && (
@@ -103,11 +112,11 @@ export function OpenSetRow({
           rating={rating}
           value={effort[rating]}
           onChange={(value) => {
-            onType({ [rating]: value });
+            onType(slot, { [rating]: value });
             setRating(undefined);
           }}
         />
       )}
     </View>
   );
-}
+}, haveEqualProps);

@@ -3,7 +3,6 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import type { SessionLog } from '@domain/training/schema';
 import { useGroupTitle, usePrescriptionText } from '@/features/blocks';
-import { Badge } from '@/shared/ui/Badge';
 import { Button } from '@/shared/ui/Button';
 import { ListRow } from '@/shared/ui/ListRow';
 import { Sheet } from '@/shared/ui/Sheet';
@@ -35,21 +34,21 @@ export function OverviewSheet({ session, guide, onClose }: Props): ReactElement 
             <ListRow
               key={id}
               leading={
-                <Text variant="strong" tone="primary" className="min-w-6">
-                  {label}
-                </Text>
+                <View className="min-w-[32px] items-center gap-0.5">
+                  <Text variant="strong" tone="primary">
+                    {label}
+                  </Text>
+                  <Text
+                    variant="caption"
+                    tone={done === slots.length ? 'secondary' : 'muted'}
+                  >{`${done}/${slots.length}`}</Text>
+                </View>
               }
               title={item ? (swaps[id] ?? item).exerciseName : groupTitle(group)}
               subtitle={
                 item
-                  ? prescriptionText(item, { group })
+                  ? prescriptionText(swaps[id] ? { sets: item.sets, reps: item.reps } : item, { group })
                   : group.items.map(({ exerciseName }) => exerciseName).join(', ')
-              }
-              trailing={
-                <Badge
-                  label={`${done}/${slots.length}`}
-                  variant={done === slots.length ? 'secondary' : 'muted'}
-                />
               }
               onPress={() => {
                 guide.goTo(id);

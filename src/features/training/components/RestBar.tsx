@@ -4,6 +4,7 @@ import { Pressable, View } from 'react-native';
 import { extendTimer, pauseTimer, resumeTimer, type Timer } from '@domain/training/timers';
 import { Icon } from '@/shared/ui/Icon';
 import { Text } from '@/shared/ui/Text';
+import { useSteady } from '../hooks/useSteady';
 import { useIsTimerOver, useTimerReading } from '../hooks/useTimerReading';
 import { Digits } from './Digits';
 import { Meter } from './Meter';
@@ -21,6 +22,25 @@ function Countdown({ timer }: { timer: Timer }): ReactElement {
   );
 }
 
+interface ControlProps {
+  label: string;
+  onPress: () => void;
+  children: ReactElement;
+}
+
+function Control({ label, onPress, children }: ControlProps): ReactElement {
+  return (
+    <Pressable
+      role="button"
+      aria-label={label}
+      onPress={() => onPress()}
+      className="h-[44px] min-w-[44px] items-center justify-center rounded-full bg-raised px-[4px] active:opacity-60"
+    >
+      {children}
+    </Pressable>
+  );
+}
+
 interface Props {
   timer: Timer;
   onChange: (timer: Timer | undefined) => void;
@@ -29,35 +49,25 @@ interface Props {
 export function RestBar({ timer, onChange }: Props): ReactElement | null {
   const { t } = useLingui();
   const isPaused = timer.pausedAt !== undefined;
+  const nudge = useSteady((seconds: number) => onChange(extendTimer(timer, seconds)));
+  const togglePause = useSteady(() => onChange((isPaused ? resumeTimer : pauseTimer)(timer, Date.now())));
   if (useIsTimerOver(timer)) return null;
-  const control = (
-    label: string,
-    content: ReactElement,
-    next: (timer: Timer, now: number) => Timer | undefined,
-  ): ReactElement => (
-    <Pressable
-      role="button"
-      aria-label={label}
-      onPress={() => onChange(next(timer, Date.now()))}
-      className="h-[44px] min-w-[44px] items-center justify-center rounded-full bg-raised px-[4px] active:opacity-60"
-    >
-      {content}
-    </Pressable>
-  );
   // In pixels, so that the row still fits where the text is enlarged.
   return (
     <View className="flex-row items-center gap-[4px] rounded-control border border-line bg-card p-[6px] pl-[16px]">
       <Countdown timer={timer} />
-      {control(t`15 seconds less`, <Text variant="caption">{`−${NUDGE_SEC}`}</Text>, () =>
-        extendTimer(timer, -NUDGE_SEC),
-      )}
-      {control(t`15 seconds more`, <Text variant="caption">{`+${NUDGE_SEC}`}</Text>, () =>
-        extendTimer(timer, NUDGE_SEC),
-      )}
-      {isPaused
-        ? control(t`Resume the rest`, <Icon name="play-outline" />, resumeTimer)
-        : control(t`Pause the rest`, <Icon name="pause-outline" />, pauseTimer)}
-      {control(t`Skip the rest`, <Icon name="play-skip-forward-outline" />, () => undefined)}
+      <Control label={t`15 seconds less`} onPress={() => nudge(-NUDGE_SEC)}>
+        <Text variant="caption">{`−${NUDGE_SEC}`}</Text>
+      </Control>
+      <Control label={t`15 seconds more`} onPress={() => nudge(NUDGE_SEC)}>
+        <Text variant="caption">{`+${NUDGE_SEC}`}</Text>
+      </Control>
+      <Control label={isPaused ? t`Resume the rest` : t`Pause the rest`} onPress={togglePause}>
+        <Icon name={isPaused ? 'play-outline' : 'pause-outline'} />
+      </Control>
+      <Control label={t`Skip the rest`} onPress={() => onChange(undefined)}>
+        <Icon name="play-skip-forward-outline" />
+      </Control>
     </View>
   );
 }

@@ -33,13 +33,14 @@ export function ReviewedExerciseCard({ session, group, exercise, mayCorrect }: P
 
   function addSet(): void {
     const previous = sets.at(-1);
+    const setIndex = (previous?.setIndex ?? -1) + 1;
     const item = { reps: prescription?.reps ?? '' };
     const targetKg = swappedFrom ? undefined : prescription?.loadKg;
     setEdited({
       ...identity,
-      ...suggestEffort(measuresOf(item, group?.kind === 'cardio'), { item, targetKg, previous }),
+      ...suggestEffort(measuresOf(item, group?.kind === 'cardio'), { item, setIndex, targetKg, previous }),
       prescription,
-      setIndex: (previous?.setIndex ?? -1) + 1,
+      setIndex,
       // It was done then, not now: "last time" goes by this instant.
       completedAt: previous?.completedAt ?? session.finishedAt,
     });

@@ -50,12 +50,12 @@ export function ScoreSheet({ session, group, measured, onClose, onSaved }: Props
   const base = Object.fromEntries(
     fields.map((field) => [field, score[field as keyof Score] as number | undefined]),
   );
-  const { numbers, problems } = read(base, shownTyped, fields[0]);
+  const { numbers, problems } = read(base, shownTyped, [fields[0]]);
 
   function store(scores: Score[]): void {
     const others = session.scores?.filter(({ groupId }) => groupId !== group.id) ?? [];
     onClose();
-    void saveSession({ ...session, scores: [...others, ...scores] });
+    void saveSession({ ...session, scores: [...others, ...scores] }, [`score:${group.id}`]);
   }
 
   async function save(): Promise<void> {

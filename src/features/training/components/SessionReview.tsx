@@ -7,6 +7,7 @@ import type { LoggedGroup } from '@domain/training/schema';
 import { useGroupTitle } from '@/features/blocks';
 import { type SessionWithSets, useScoreText } from '@/features/logs';
 import { SyncMark } from '@/features/sync';
+import { useWaitingEntry } from '@/lib/outbox/hooks';
 import { Button } from '@/shared/ui/Button';
 import { ListRow } from '@/shared/ui/ListRow';
 import { Text } from '@/shared/ui/Text';
@@ -26,6 +27,7 @@ export function SessionReview({
   const groupTitle = useGroupTitle();
   const scoreText = useScoreText();
   const deleteSession = useDeleteSessionAfterAsking(session);
+  const waiting = useWaitingEntry(session.id);
   const [sheet, setSheet] = useState<'notes' | LoggedGroup>();
   const close = (): void => setSheet(undefined);
   const { notes, scores = [], groups = [] } = session;
@@ -45,7 +47,12 @@ export function SessionReview({
   return (
     <>
       <SessionTotals session={session} sets={sets} />
-      <SyncMark id={session.id} />
+      {waiting && (
+        <View className="flex-row items-center gap-1.5">
+          <SyncMark id={session.id} />
+          {waiting.status === 'pending' && <Text aria-hidden variant="small" tone="muted">{t`Pending`}</Text>}
+        </View>
+      )}
       {notes || mayCorrect ? (
         <ListRow
           icon="document-text-outline"

@@ -1,13 +1,14 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 import type { Measure } from '@domain/training/efforts';
 import { Text } from '@/shared/ui/Text';
 import { useFieldRules } from '../hooks/useFieldRules';
+import { haveEqualProps } from '../hooks/useSteady';
 
-export function SetColumns({ measures }: { measures: Measure[] }): ReactElement {
+export const SetColumns = memo(function SetColumns({ measures }: { measures: Measure[] }): ReactElement {
   const { labels } = useFieldRules();
   return (
-    <View aria-hidden className="flex-row gap-1.5 pl-8 pr-16">
+    <View aria-hidden className="flex-row gap-[6px] pl-[32px] pr-[64px]">
       {measures.map((measure) => (
         <Text key={measure} variant="caption" tone="muted" className="flex-1 text-center">
           {labels[measure]}
@@ -15,4 +16,4 @@ export function SetColumns({ measures }: { measures: Measure[] }): ReactElement 
       ))}
     </View>
   );
-}
+}, haveEqualProps);

@@ -37,7 +37,7 @@ export function SetSheet({ set, onClose, onUndone }: Props): ReactElement {
   const measures = MEASURES.filter(
     (measure) => [...strength, ...cardio].includes(measure) || set[measure] !== undefined,
   );
-  const required = set.prescription || set.reps !== undefined ? strength[1] : undefined;
+  const required = set.prescription || set.reps !== undefined ? [strength[1]] : [];
   const { numbers, problems } = read(set, typed, required);
   const name = set.exerciseName;
   const number = set.setIndex + 1;

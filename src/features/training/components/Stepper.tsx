@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
 import { Icon } from '@/shared/ui/Icon';
 
-const BUTTON = 'h-11 flex-1 items-center justify-center rounded-[14px] bg-raised active:opacity-60';
+const BUTTON = 'h-[44px] flex-1 items-center justify-center rounded-[14px] bg-raised active:opacity-60';
 
 export function Stepper({
   name,
@@ -14,7 +14,7 @@ export function Stepper({
 }): ReactElement {
   const { t } = useLingui();
   return (
-    <View className="flex-row gap-1">
+    <View className="flex-row gap-[4px]">
       <Pressable
         role="button"
         aria-label={t`Decrease: ${name}`}

@@ -1,10 +1,11 @@
 import { useLingui } from '@lingui/react/macro';
-import { type ReactElement, useEffect, useRef } from 'react';
+import { memo, type ReactElement, useEffect, useRef } from 'react';
 import { Pressable, ScrollView, View } from 'react-native';
-import type { Stop } from '@domain/training/order';
 import { IconButton } from '@/shared/ui/IconButton';
 import { Text } from '@/shared/ui/Text';
+import { haveEqualProps } from '../hooks/useSteady';
 
+// The dots are sized in pixels, so that the one shown can be scrolled to whatever the size of the text.
 const DOT_PITCH = 50;
 const LOOKS = {
   shown: { box: 'border-primary bg-primary', tone: 'onPrimary' },
@@ -13,13 +14,18 @@ const LOOKS = {
 } as const;
 
 interface Props {
-  stops: Pick<Stop, 'id' | 'label' | 'slots'>[];
+  stops: { id: string; label: string; isDone: boolean }[];
   shownId?: string;
   onChoose: (stopId: string) => void;
   onOverview: () => void;
 }
 
-export function StopStrip({ stops, shownId, onChoose, onOverview }: Props): ReactElement {
+export const StopStrip = memo(function StopStrip({
+  stops,
+  shownId,
+  onChoose,
+  onOverview,
+}: Props): ReactElement {
   const { t } = useLingui();
   const scroller = useRef<ScrollView>(null);
   const position = stops.findIndex(({ id }) => id === shownId);
@@ -32,10 +38,9 @@ export function StopStrip({ stops, shownId, onChoose, onOverview }: Props): Reac
         ref={scroller}
         horizontal
         showsHorizontalScrollIndicator={false}
-        contentContainerClassName="gap-1.5"
+        contentContainerClassName="gap-[6px]"
       >
-        {stops.map(({ id, label, slots }) => {
-          const isDone = slots.every(({ state }) => state !== 'open');
+        {stops.map(({ id, label, isDone }) => {
           const { box, tone } = LOOKS[id === shownId ? 'shown' : isDone ? 'done' : 'open'];
           return (
             <Pressable
@@ -43,9 +48,14 @@ export function StopStrip({ stops, shownId, onChoose, onOverview }: Props): Reac
               role="button"
               aria-label={isDone ? t`Exercise ${label}, done` : t`Exercise ${label}`}
               onPress={() => onChoose(id)}
-              className={`min-h-11 min-w-11 items-center justify-center rounded-full border px-1.5 active:opacity-70 ${box}`}
+              className={`h-[44px] min-w-[44px] items-center justify-center rounded-full border px-[2px] active:opacity-70 ${box}`}
             >
-              <Text variant="strong" tone={tone}>
+              <Text
+                variant="strong"
+                tone={tone}
+                maxFontSizeMultiplier={1.5}
+                className="web:text-[length:min(1rem,24px)]"
+              >
                 {label}
               </Text>
             </Pressable>
@@ -55,4 +65,4 @@ export function StopStrip({ stops, shownId, onChoose, onOverview }: Props): Reac
       <IconButton icon="list-outline" label={t`Overview`} onPress={onOverview} />
     </View>
   );
-}
+}, haveEqualProps);

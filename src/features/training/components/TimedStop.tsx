@@ -107,7 +107,7 @@ export function TimedStop({ session, stop: { group, label, slots }, guide, onwar
         </Card>
       )}
       {group.items.map((item) => (
-        <Movement key={item.id} sessionId={session.id} group={group} item={item} />
+        <Movement key={item.id} session={session} group={group} item={item} />
       ))}
       {measured && (
         <ScoreSheet

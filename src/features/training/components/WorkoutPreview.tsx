@@ -36,7 +36,7 @@ export function WorkoutPreview(): ReactElement {
         <DoneSetRow isLarge set={{ id: 'sample', setIndex: 0, ...effort }} onPress={nothing} />
         <OpenSetRow
           isNext
-          number={2}
+          slot={{ key: 'sample', stopId: 'sample', setIndex: 1, state: 'open' }}
           measures={['loadKg', 'reps']}
           offered={effort}
           effort={effort}

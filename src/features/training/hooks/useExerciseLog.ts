@@ -1,9 +1,10 @@
 import { useRef, useState } from 'react';
 import { type Effort, type Measure, measuresOf, suggestEffort, type Typed } from '@domain/training/efforts';
+import { timeOfWork } from '@domain/training/late';
 import type { Slot } from '@domain/training/order';
 import { lastTime, NO_TRAINING } from '@domain/training/recall';
 import { prescriptionOf } from '@domain/training/review';
-import type { LoggedGroup, LoggedItem, SetLog } from '@domain/training/schema';
+import type { LoggedGroup, LoggedItem, SessionLog, SetLog } from '@domain/training/schema';
 import { useLogWriter, useTraining } from '@/features/logs';
 import { useTargetLoad } from '@/features/maxes';
 import { newId } from '@/lib/ids';
@@ -47,13 +48,14 @@ function afterPaint(work: () => void): void {
 }
 
 interface Options {
-  sessionId: string;
+  session: SessionLog;
   group: LoggedGroup;
   item: LoggedItem;
   onLogged?: (slot: Slot) => void;
 }
 
-export function useExerciseLog({ sessionId, group, item, onLogged }: Options): ExerciseLog {
+export function useExerciseLog({ session, group, item, onLogged }: Options): ExerciseLog {
+  const sessionId = session.id;
   const training = useTraining().data ?? NO_TRAINING;
   const { saveSet } = useLogWriter();
   const targetLoad = useTargetLoad();
@@ -68,6 +70,8 @@ export function useExerciseLog({ sessionId, group, item, onLogged }: Options): E
   // A load that was meant for one exercise says nothing about another.
   const targetKg = swap ? undefined : targetLoad(item);
   const measures = measuresOf(item, group.kind === 'cardio');
+  // A percent with no max leaves the load blank, and one tap would log a bodyweight set.
+  const needsLoad = !swap && item.percent1RM !== undefined && measures[0] === 'loadKg';
   const sets = training.sets
     .filter((set) => set.sessionId === sessionId && set.prescribedItemId === item.id)
     .sort((a, b) => a.setIndex - b.setIndex);
@@ -83,7 +87,7 @@ export function useExerciseLog({ sessionId, group, item, onLogged }: Options): E
       lastTime: lastSets[setIndex] ?? lastSets.at(-1),
     });
     const typed = typedBySlot[key] ?? {};
-    const { numbers, problems } = rules.read(offered, typed, measures[1]);
+    const { numbers, problems } = rules.read(offered, typed, needsLoad ? measures : [measures[1]]);
     return { offered, typed, effort: numbers, problems };
   }
 
@@ -101,7 +105,7 @@ export function useExerciseLog({ sessionId, group, item, onLogged }: Options): E
         prescription: { ...prescriptionOf(item), loadKg: targetLoad(item) },
         setIndex: slot.setIndex,
         ...effort,
-        completedAt: new Date().toISOString(),
+        completedAt: timeOfWork(session, Date.now()),
       }).then(() => beingSaved.current.delete(slot.key));
       onLogged?.(slot);
     });

@@ -29,7 +29,7 @@ interface FieldRules {
   labels: Record<Field, string>;
   text(field: Field, value: number | undefined): string;
   /** The numbers with what was typed laid over them, and what the server would refuse of those. */
-  read(base: Numbers, typed: Typed<Field>, required?: Field): { numbers: Numbers; problems?: Problems };
+  read(base: Numbers, typed: Typed<Field>, required?: Field[]): { numbers: Numbers; problems?: Problems };
   step(field: Field, value: number | undefined, direction: 1 | -1): string;
   /** Undefined where there is nothing to ask. */
   queryIfAbsurd(effort: Effort, offered: Effort): Promise<boolean> | undefined;
@@ -73,12 +73,12 @@ export function useFieldRules(): FieldRules {
       rir: 'RIR',
     },
     text,
-    read(base, typed, required) {
+    read(base, typed, required = []) {
       const numbers = withTyped(base, typed, units);
       const problems: Problems = {};
       // Not only what was typed: a clock that was left running overnight gives a time that is too long.
       for (const field of FIELDS) problems[field] = problemOf(field, numbers[field]);
-      if (required && numbers[required] === undefined) problems[required] = t`This is required`;
+      for (const field of required) if (numbers[field] === undefined) problems[field] = t`This is required`;
       return { numbers, problems: Object.values(problems).some(Boolean) ? problems : undefined };
     },
     step(field, value, direction) {

@@ -1,4 +1,5 @@
 import { useEffect, useState } from 'react';
+import { daysLate } from '@domain/training/late';
 import { nextOpenSlot, restBetween, type Slot, type Stop, stopsOf } from '@domain/training/order';
 import type { SessionLog, SetLog } from '@domain/training/schema';
 import { useRun, useRunStore } from '@/stores/workout';
@@ -19,7 +20,8 @@ export interface Guide {
 }
 
 /** Leads the athlete through a session. */
-export function useGuide({ groups = [], scores = [] }: SessionLog, sets: SetLog[]): Guide {
+export function useGuide(session: SessionLog, sets: SetLog[]): Guide {
+  const { groups = [], scores = [] } = session;
   const { change } = useRunStore();
   const setCounts = useRun((run) => run.setCounts);
   const skippedKeys = useRun((run) => run.skippedKeys);
@@ -43,7 +45,7 @@ export function useGuide({ groups = [], scores = [] }: SessionLog, sets: SetLog[
     },
     complete(slot) {
       const next = nextOpenSlot(stops, slot);
-      const durationSec = restBetween(stops, slot, next);
+      const durationSec = daysLate(session, Date.now()) > 0 ? 0 : restBetween(stops, slot, next);
       setJustDone(slot);
       change(({ typed }) => ({
         stopId: (next ?? slot).stopId,

@@ -62,17 +62,21 @@ export function useSessionToTrain({
     if (isReady) hasBegun.current = true;
     if (hasBegun.current || !workout || !mayStart) return;
     hasBegun.current = true;
-    void saveSession({
-      id: newId(),
-      startedAt: new Date().toISOString(),
-      ...known,
-      assignmentId,
-      workoutId,
-      title: workout.title,
-      date: known && wasTrained(known) ? known.date : (dateField.safeParse(date).data ?? localDate()),
-      status: 'started',
-      groups: groupsToLog(workout, nameOf),
-    });
+    const day = known && wasTrained(known) ? known.date : (dateField.safeParse(date).data ?? localDate());
+    void saveSession(
+      {
+        id: newId(),
+        startedAt: day < localDate() ? undefined : new Date().toISOString(),
+        ...known,
+        assignmentId,
+        workoutId,
+        title: workout.title,
+        date: day,
+        status: 'started',
+        groups: groupsToLog(workout, nameOf),
+      },
+      ['progress'],
+    );
   }, [isReady, workout, mayStart, known, assignmentId, workoutId, date, nameOf, saveSession]);
 
   const source = assignment ? block : assignments;
