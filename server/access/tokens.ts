@@ -1,5 +1,5 @@
 import { createHash, randomBytes } from 'node:crypto';
-import { sql } from 'kysely';
+import { plainQuery } from '../db/plain-query';
 import type { Db, UserRow } from '../db/tables';
 
 export function hashToken(token: string): string {
@@ -19,8 +19,7 @@ export async function issueToken(db: Db, userId: string): Promise<string> {
   return token;
 }
 
-// Plain SQL, because every request runs it and the query builder would cost more than the query.
 export async function findTokenHolder(db: Db, tokenHash: string): Promise<UserRow | undefined> {
-  const query = sql<UserRow>`select users.* from tokens join users on users.id = "userId" where hash = ${tokenHash}`;
-  return (await query.execute(db)).rows[0];
+  const query = 'select users.* from tokens join users on users.id = "userId" where hash = ?';
+  return (await plainQuery<UserRow>(db, query, [tokenHash]))[0];
 }

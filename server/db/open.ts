@@ -1,15 +1,9 @@
 import { join } from 'node:path';
 import Sqlite from 'better-sqlite3';
-import {
-  type Dialect,
-  Kysely,
-  PostgresDialect,
-  SqliteAdapter,
-  type SqliteDatabase,
-  SqliteDialect,
-} from 'kysely';
+import { type Dialect, Kysely, PostgresDialect, SqliteAdapter, SqliteDialect } from 'kysely';
 import { Pool } from 'pg';
 import { type Settings, usesPostgres } from '../settings';
+import { reusingStatements } from './sqlite-statements';
 import type { Db, Tables } from './tables';
 
 // Without this, Kysely leaves a failed SQLite migration half applied.
@@ -17,22 +11,6 @@ class TransactionalSqliteAdapter extends SqliteAdapter {
   override get supportsTransactionalDdl(): boolean {
     return true;
   }
-}
-
-const MAX_KEPT_STATEMENTS = 400;
-const MAX_KEPT_SQL_LENGTH = 4000;
-
-/** Kysely prepares every query anew, which costs more than running a small one. */
-function reusingStatements(database: Sqlite.Database): SqliteDatabase['prepare'] {
-  const kept = new Map<string, Sqlite.Statement>();
-  return (text) => {
-    const known = kept.get(text);
-    if (known && !known.busy) return known;
-    if (kept.size >= MAX_KEPT_STATEMENTS) kept.clear();
-    const statement = database.prepare(text);
-    if (text.length <= MAX_KEPT_SQL_LENGTH) kept.set(text, statement);
-    return statement;
-  };
 }
 
 function postgresDialect(connectionString: string): Dialect {
@@ -48,6 +26,10 @@ function sqliteDialect(file: string): Dialect {
   // WAL mode defaults to NORMAL, which loses acknowledged writes in a power cut.
   database.pragma('synchronous = FULL');
   database.pragma('foreign_keys = ON');
+  // A page that many commits change is copied out of the log once per checkpoint: 40 MB apart, not 4.
+  database.pragma('wal_autocheckpoint = 10000');
+  // Without a limit, the log would keep the size of the largest import or migration.
+  database.pragma('journal_size_limit = 67108864');
   const dialect = new SqliteDialect({
     database: { prepare: reusingStatements(database), close: () => database.close() },
   });

@@ -12,6 +12,7 @@ import * as competitions from './090-competitions';
 import * as business from './100-business';
 import * as signIn from './110-sign-in';
 import * as publicPages from './120-public-pages';
+import * as sessionLifts from './130-session-lifts';
 import * as deletedAccounts from './150-deleted-accounts';
 
 /** Run in the order of their names. A released migration never changes: add a later one. */
@@ -29,5 +30,6 @@ export const migrations: Record<string, Migration> = {
   '100-business': business,
   '110-sign-in': signIn,
   '120-public-pages': publicPages,
+  '130-session-lifts': sessionLifts,
   '150-deleted-accounts': deletedAccounts,
 };

@@ -1,7 +1,8 @@
 import type { SessionLog, SetLog } from '@domain/training/schema';
 import type { Db, LogRow } from '../../db/tables';
+import { updateSessionLifts } from '../progress/session-lifts';
 import { nextVersion, type Version } from './merge';
-import { readVersions, reserveNumbers, upsert } from './queries';
+import { readSessionVersions, readSetVersions, reserveNumbers, upsertSessions, upsertSets } from './queries';
 import { parseLog } from './read';
 
 export interface Rejection {
@@ -38,11 +39,11 @@ export async function writeLogs(
   }
 
   const sessionIds = [...sessions.map(({ id }) => id), ...sets.map(({ sessionId }) => sessionId)];
-  const sessionVersions = await readVersions(db, 'sessions', athleteId, sessionIds);
+  const storedSessions = await readSessionVersions(db, athleteId, sessionIds);
+  const sessionVersions = new Map<string, Version>(storedSessions);
   const changedSessions = winners(sessions, sessionVersions);
-  await upsert(
+  await upsertSessions(
     db,
-    'sessions',
     changedSessions.map(({ row, log: { assignmentId, workoutId, date, status } }) => ({
       ...row,
       assignmentId,
@@ -64,27 +65,33 @@ export async function writeLogs(
     await reserveNumbers(db, athleteId, orphans.length);
     arriving.push(...orphans.map(parseLog<SetLog>));
   }
+  const storedSets = await readSetVersions(
+    db,
+    athleteId,
+    arriving.map(({ id }) => id),
+  );
   const changedSets = winners(
     arriving.map((set) => (sessionVersions.get(set.sessionId)?.deleted ? { ...set, deleted: true } : set)),
-    await readVersions(
-      db,
-      'sets',
-      athleteId,
-      arriving.map(({ id }) => id),
-    ),
-  );
-  await upsert(
-    db,
-    'sets',
-    changedSets.map(({ row, log: { sessionId, exerciseId, loadKg = null, reps = null, completedAt } }) => ({
-      ...row,
-      sessionId,
-      exerciseId,
-      loadKg,
-      reps,
-      completedAt,
-    })),
-  );
+    new Map(storedSets),
+  ).map(({ row, log: { sessionId, exerciseId, loadKg = null, reps = null, completedAt } }) => ({
+    sessionId,
+    exerciseId,
+    loadKg,
+    reps,
+    completedAt,
+    replaces: storedSets.get(row.id),
+    ...row,
+  }));
+  await upsertSets(db, changedSets);
+
+  const savedSessions = changedSessions.map(({ log }) => log);
+  await updateSessionLifts(db, athleteId, {
+    sets: changedSets,
+    dates: new Map([...storedSessions.values(), ...savedSessions].map(({ id, date }) => [id, date])),
+    redatedSessionIds: savedSessions
+      .filter(({ id, date }) => (storedSessions.get(id)?.date ?? date) !== date)
+      .map(({ id }) => id),
+  });
 
   return sets
     .filter(({ sessionId }) => !sessionVersions.has(sessionId))

@@ -1,46 +1,103 @@
-import { sql } from 'kysely';
+import { type RawBuilder, sql } from 'kysely';
 import type { NamedLift } from '@domain/progress/lifts';
 import type { DatedLift } from '@domain/progress/schema';
-import { MAX_RECORD_REPS } from '@domain/training/records';
+import { countsForRecord } from '@domain/training/records';
 import type { SessionLog, SetLog } from '@domain/training/schema';
 import type { Db } from '../../db/tables';
 import { parseLog } from '../logs/read';
 import { trainedSessions } from '../training/queries';
+import { liftsIn } from './session-lifts';
+import type { SessionLiftRow } from './tables';
 
-// A set is dated by its session, which is the athlete's own calendar day.
-const DATED_SETS = sql`sets join sessions
-  on sessions."athleteId" = sets."athleteId" and sessions.id = sets."sessionId"`;
+type SessionOfExercise = Pick<SessionLiftRow, 'exerciseId' | 'sessionId'>;
 
-/** The heaviest set of each exercise at each rep count: every record is among them. */
-export async function readTopSets(db: Db, athleteId: string): Promise<NamedLift[]> {
-  const { rows } = await sql<{ body: string; date: string }>`
-    select sets.body, sessions.date from ${DATED_SETS}
-    where sets."athleteId" = ${athleteId} and sets.id in (
-      select (
-        select id from sets
-        where "athleteId" = ${athleteId} and "exerciseId" = kinds."exerciseId" and reps = kinds.reps
-          and "loadKg" > 0 and deleted = 0
-        order by "loadKg" desc, "completedAt" limit 1
-      ) from (
-        select distinct "exerciseId", reps from sets
-        where "athleteId" = ${athleteId} and reps between 1 and ${MAX_RECORD_REPS}
-      ) as kinds
-    )`.execute(db);
-  return rows.map((row) => {
-    const { exerciseId, exerciseName, loadKg = 0, reps = 0 } = parseLog<SetLog>(row);
-    return { exerciseId, exerciseName, loadKg, reps, date: row.date };
+// Of equal lifts, the first stands.
+const RANKINGS = {
+  heaviest: sql`"heaviestKg" desc, "heaviestReps" desc, date`,
+  strongest: sql`"estimateKg" desc, date`,
+  latest: sql`date desc, "startedAt" desc`,
+};
+
+/** Each exercise's first row in one order. The exercises are found by skipping through the key. */
+function leadingRows(
+  athleteId: string,
+  ranking: keyof typeof RANKINGS,
+  exceptSessionIds: string[],
+): RawBuilder<SessionLiftRow> {
+  const own = sql`"sessionLifts" where "athleteId" = ${athleteId}`;
+  return sql`
+    with recursive known(id) as (
+      select min("exerciseId") from ${own}
+      union all
+      select (select min("exerciseId") from ${own} and "exerciseId" > known.id) from known where known.id is not null
+    )
+    select lifts.* from known cross join "sessionLifts" as lifts
+    where lifts."athleteId" = ${athleteId} and lifts."exerciseId" = known.id and (lifts.date, lifts."sessionId") = (
+      select date, "sessionId" from ${own} and "exerciseId" = known.id
+        and "sessionId" not in (${sql.join(['', ...exceptSessionIds])})
+      order by ${RANKINGS[ranking]} limit 1
+    )`;
+}
+
+/** The session in which each exercise was last done. */
+export async function readLatestSessions(
+  db: Db,
+  athleteId: string,
+  exceptSessionIds: string[],
+): Promise<SessionOfExercise[]> {
+  return (await leadingRows(athleteId, 'latest', exceptSessionIds).execute(db)).rows;
+}
+
+/** Each exercise's heaviest lift, then each one's strongest. */
+export async function readBestLifts(
+  db: Db,
+  athleteId: string,
+  exceptSessionIds: string[],
+): Promise<(DatedLift & SessionOfExercise)[]> {
+  const { rows: heaviest } = await leadingRows(athleteId, 'heaviest', exceptSessionIds).execute(db);
+  const { rows: strongest } = await leadingRows(athleteId, 'strongest', exceptSessionIds).execute(db);
+  return [
+    ...heaviest.map((row) => ({ ...row, ...liftsIn(row)[0] })),
+    ...strongest.map((row) => ({ ...row, ...liftsIn(row)[1] })),
+  ].filter(countsForRecord);
+}
+
+/** Every record, under the name that its exercise had in its session. */
+export async function readRecordLifts(db: Db, athleteId: string): Promise<NamedLift[]> {
+  const lifts = await readBestLifts(db, athleteId, []);
+  if (lifts.length === 0) return [];
+  const wanted = lifts.map(
+    ({ sessionId, exerciseId }, index) => sql`(${sql.lit(index)}, ${sessionId}, ${exerciseId})`,
+  );
+  const { rows } = await sql<{ body: string | null }>`
+    with wanted(place, session, exercise) as (values ${sql.join(wanted)})
+    select (
+      select body from sets
+      where "athleteId" = ${athleteId} and "sessionId" = session and "exerciseId" = exercise and deleted = 0 limit 1
+    ) as body from wanted order by place`.execute(db);
+  return lifts.flatMap((lift, index) => {
+    // The set may have been deleted since the first query.
+    const body = rows[index]?.body;
+    return body ? { ...lift, exerciseName: parseLog<SetLog>({ body }).exerciseName } : [];
   });
 }
 
+/** The two bests of each session. */
 export async function readLifts(db: Db, athleteId: string, exerciseId: string): Promise<DatedLift[]> {
-  const { rows } = await sql<DatedLift>`
-    select sessions.date, sets.reps, sets."loadKg" from ${DATED_SETS}
-    where sets."athleteId" = ${athleteId} and sets."exerciseId" = ${exerciseId}
-      and sets.reps between 1 and ${MAX_RECORD_REPS} and sets."loadKg" > 0 and sets.deleted = 0`.execute(db);
-  return rows;
+  const rows = await db
+    .selectFrom('sessionLifts')
+    .select(['date', 'heaviestKg', 'heaviestReps', 'strongestKg', 'strongestReps'])
+    .where('athleteId', '=', athleteId)
+    .where('exerciseId', '=', exerciseId)
+    .orderBy('date')
+    .execute();
+  return rows.flatMap((row) => liftsIn(row).map(({ loadKg, reps }) => ({ loadKg, reps, date: row.date })));
 }
 
 export async function readScoredSessions(db: Db, athleteId: string): Promise<SessionLog[]> {
-  const rows = await trainedSessions(db, athleteId).where('body', 'like', '%"scores":[{%').execute();
+  // Spelled as in the index `sessions_scored`, which a bound value would not match.
+  const rows = await trainedSessions(db, athleteId)
+    .where(sql<boolean>`body like '%"scores":[{%'`)
+    .execute();
   return rows.map(parseLog<SessionLog>);
 }

@@ -5,7 +5,7 @@ import { progressSchema, trendPointSchema } from '@domain/progress/schema';
 import { wodsOf } from '@domain/progress/wods';
 import { visibleAthlete } from '../../access/rules';
 import type { Routes } from '../../http/api';
-import { readLifts, readScoredSessions, readTopSets } from './queries';
+import { readLifts, readScoredSessions, readRecordLifts } from './queries';
 
 const querystring = z.object({ athleteId: idField.optional() });
 
@@ -15,7 +15,10 @@ export const progressRoutes: Routes = (api, { db }) => {
     { config: { access: 'user' }, schema: { querystring, response: { 200: progressSchema } } },
     async ({ user, query }) => {
       const { id } = await visibleAthlete(db, user, query.athleteId);
-      return { lifts: recordsOf(await readTopSets(db, id)), wods: wodsOf(await readScoredSessions(db, id)) };
+      return {
+        lifts: recordsOf(await readRecordLifts(db, id)),
+        wods: wodsOf(await readScoredSessions(db, id)),
+      };
     },
   );
 

@@ -1,50 +1,25 @@
-import { sql } from 'kysely';
-import { bestsOf, MAX_RECORD_REPS } from '@domain/training/records';
-import type { EarlierWork, SessionLog, SetLog, Training } from '@domain/training/schema';
+import type { EarlierWork, SessionLog, Training } from '@domain/training/schema';
 import type { Db } from '../../db/tables';
 import { parseLog } from '../logs/read';
+import { readBestLifts, readLatestSessions } from '../progress/queries';
 import { liveSessions, readSets, trainedSessions, withoutGroups } from './queries';
 
 const RECENT_SESSIONS = 8;
 const RECENT_ASSIGNMENTS = 12;
-const REP_COUNTS = sql.raw(Array.from({ length: MAX_RECORD_REPS }, (_, index) => `(${index + 1})`).join());
 
-/** One index lookup per exercise and rep count, so that the cost does not grow with the number of sets. */
 async function readEarlierWork(db: Db, athleteId: string, recentIds: string[]): Promise<EarlierWork[]> {
-  const exercises = sql`with recursive known(id) as (
-    select min("exerciseId") from sets where "athleteId" = ${athleteId}
-    union all
-    select (select min("exerciseId") from sets where "athleteId" = ${athleteId} and "exerciseId" > known.id)
-    from known where known.id is not null
-  )`;
-  const earlierSets = sql`sets where "athleteId" = ${athleteId} and "exerciseId" = known.id and deleted = 0
-    and "sessionId" not in (${sql.join(['', ...recentIds])})`;
-
-  const best = await sql<{ id: string; reps: number; loadKg: number | null }>`${exercises},
-    counts(reps) as (values ${REP_COUNTS})
-    select known.id, counts.reps, (
-      select "loadKg" from ${earlierSets} and reps = counts.reps and "loadKg" > 0
-      order by "loadKg" desc limit 1
-    ) as "loadKg"
-    from known cross join counts where known.id is not null`.execute(db);
-  const last = await sql<{ exerciseId: string; sessionId: string | null }>`${exercises}
-    select known.id as "exerciseId",
-      (select "sessionId" from ${earlierSets} order by "completedAt" desc limit 1) as "sessionId"
-    from known where known.id is not null`.execute(db);
-
-  const lastSessionIds = last.rows.flatMap(({ sessionId }) => sessionId ?? []);
-  const sets = await readSets(db, athleteId, [...new Set(lastSessionIds)]);
-  return last.rows.flatMap(({ exerciseId, sessionId }) => {
-    const isLast = (set: SetLog): boolean => set.sessionId === sessionId && set.exerciseId === exerciseId;
-    const bests = bestsOf(
-      best.rows
-        .filter(({ id }) => id === exerciseId)
-        .map(({ loadKg, reps }) => ({ loadKg: loadKg ?? 0, reps })),
-    );
-    const lastSets = sets.filter(isLast).map(({ prescription: _prescription, ...set }) => set);
-    const bestLifts = bests ? [bests.heaviest, bests.strongest] : [];
-    return sessionId ? [{ exerciseId, lastSets, bestLifts }] : [];
-  });
+  const latest = await readLatestSessions(db, athleteId, recentIds);
+  const bests = await readBestLifts(db, athleteId, recentIds);
+  const sets = await readSets(db, athleteId, [...new Set(latest.map(({ sessionId }) => sessionId))]);
+  return latest.map(({ exerciseId, sessionId }) => ({
+    exerciseId,
+    lastSets: sets
+      .filter((set) => set.sessionId === sessionId && set.exerciseId === exerciseId)
+      .map(({ prescription: _prescription, ...set }) => set),
+    bestLifts: bests
+      .filter((lift) => lift.exerciseId === exerciseId)
+      .map(({ loadKg, reps }) => ({ loadKg, reps })),
+  }));
 }
 
 async function readCurrentAssignmentIds(db: Db, athleteId: string): Promise<string[]> {

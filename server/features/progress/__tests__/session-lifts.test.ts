@@ -1,0 +1,99 @@
+import { randomUUID } from 'node:crypto';
+import fc from 'fast-check';
+import { recordsOf, trendOf } from '@domain/progress/lifts';
+import { signUp } from '@testing/client';
+import { aSession, aSet } from '@testing/records';
+import { serverForTests } from '@testing/server';
+import { sql } from 'kysely';
+import { up } from '../../../db/migrations/130-session-lifts';
+
+const server = serverForTests();
+const EXERCISES = ['back-squat', 'snatch'];
+const rarely = fc.nat(7).map((draw) => draw === 0);
+
+// Few ids and few values, so that edits, moves between sessions and ties are common. 100×6 and 90×10 tie.
+const batch = fc.record({
+  sessions: fc.array(fc.record({ at: fc.nat(2), day: fc.nat(2), deleted: rarely }), { maxLength: 2 }),
+  sets: fc.array(
+    fc.record({
+      at: fc.nat(15),
+      session: fc.nat(2),
+      exerciseId: fc.constantFrom(...EXERCISES),
+      loadKg: fc.constantFrom(90, 100, 102.058, 0, undefined),
+      reps: fc.constantFrom(1, 6, 10, 12, undefined),
+      hour: fc.nat(9),
+      deleted: rarely,
+    }),
+    { maxLength: 5 },
+  ),
+});
+
+const estimates = (records: any[]) =>
+  Object.fromEntries(
+    records.map(({ exerciseId, exerciseName, heaviest, strongest: { loadKg, reps, date } }) => [
+      exerciseId,
+      { exerciseName, heaviest, estimate: loadKg * (1 + reps / 30), date },
+    ]),
+  );
+
+test('after any edits, records and trends are those of the sets; logs from before the summary give the same one', async () => {
+  const athlete = await signUp(server.url, 'athlete');
+  const summary = () =>
+    server.db.selectFrom('sessionLifts').selectAll().orderBy('sessionId').orderBy('exerciseId').execute();
+
+  await fc.assert(
+    fc.asyncProperty(fc.array(batch, { minLength: 3, maxLength: 8 }), async (batches) => {
+      for (const table of ['sessionLifts', 'sets', 'sessions'] as const)
+        await server.db.deleteFrom(table).execute();
+      const sessions = [0, 1, 2].map((day) => aSession({ date: `2026-03-0${day + 1}` }));
+      const setIds = Array.from({ length: 16 }, () => randomUUID());
+      await athlete.post('/logs', { sessions });
+      for (const changes of batches) {
+        await athlete.post('/logs', {
+          sessions: changes.sessions.map(({ at, day, deleted }) => ({
+            ...sessions[at],
+            date: `2026-03-0${day + 1}`,
+            deleted,
+          })),
+          sets: changes.sets.map(({ at, session, hour, ...fields }) =>
+            aSet(sessions[session]!, {
+              ...fields,
+              id: setIds[at],
+              exerciseName: fields.exerciseId.toUpperCase(),
+              completedAt: `2026-03-01T0${hour}:00:00Z`,
+              updatedAt: '2026-03-04T00:00:00Z',
+            }),
+          ),
+        });
+      }
+
+      const logs = await athlete.get('/logs');
+      const lifts = logs.sets
+        .filter((set: any) => !set.deleted)
+        .map((set: any) => ({
+          ...set,
+          date: logs.sessions.find(({ id }: any) => id === set.sessionId).date,
+        }));
+      expect(estimates((await athlete.get('/progress')).lifts)).toEqual(estimates(recordsOf(lifts)));
+      for (const id of EXERCISES) {
+        expect((await athlete.get(`/progress/lifts/${id}`)).items).toEqual(
+          trendOf(lifts.filter(({ exerciseId }: any) => exerciseId === id)),
+        );
+      }
+
+      const kept = await summary();
+      for (const undo of [
+        'drop table "sessionLifts"',
+        'drop index sessions_scored',
+        'create index sets_best on sets (reps)',
+        'create index sets_exercise on sets ("exerciseId")',
+      ]) {
+        await sql.raw(undo).execute(server.db);
+      }
+      await up(server.db as never);
+      expect(await summary()).toEqual(kept);
+      expect(await athlete.get('/logs')).toEqual(logs);
+    }),
+    { seed: 10, numRuns: 30 },
+  );
+});
