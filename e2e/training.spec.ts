@@ -74,7 +74,7 @@ test('sets are prefilled, checked, corrected, skipped and swapped, and the finis
   ]);
   const { path } = await assignWorkout(coach, athlete, [squats({ sets: 3, loadKg: undefined }), superset]);
   const page = await open(athlete, path);
-  await expect(page.getByText(/Last time: 90\skg × 5, 4$/)).toBeVisible();
+  await expect(page.getByText(/Last time: 90\skg × 5\/4$/)).toBeVisible();
   await expect(field(page, 'Load (kg), set 1')).toHaveValue('90');
 
   await field(page, 'Load (kg), set 1').fill('1,2,3');

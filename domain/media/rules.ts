@@ -63,3 +63,6 @@ const EXTENSIONS = new Map([
 export function extensionOf(contentType: string): string {
   return EXTENSIONS.get(contentType) ?? /\/(?:x-)?(\w+)/.exec(contentType)?.[1] ?? 'bin';
 }
+
+/** The HTTP status after which a broken upload starts again from its first byte. */
+export const CANNOT_RESUME = 416;

@@ -16,6 +16,12 @@ export const uploadRequestSchema = z.object({
 export const uploadTicketSchema = z.object({
   mediaKey: idField,
   upload: z.object({ url: z.string(), method: z.literal('PUT'), headers: z.record(z.string(), z.string()) }),
+  resume: z
+    .object({ offset: z.int(), url: z.string() })
+    .optional()
+    .describe(
+      'After an upload that was cut: the bytes from `offset` on may go to this address instead. On a 416, send them all.',
+    ),
   uploaded: z.boolean().describe('The server has this file already, so its bytes need not be sent again.'),
 });
 

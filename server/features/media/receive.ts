@@ -1,8 +1,9 @@
-import { mkdir, mkdtemp, readdir, rm, stat, writeFile } from 'node:fs/promises';
+import { mkdir, readdir, rename, rm, stat, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import type { Readable } from 'node:stream';
 import type { Services } from '../../http/api';
 import { HttpError } from '../../http/errors';
+import { beginAttempt, dropPartials, partialFile, scratchRoot } from './partial';
 import type { ReceivedFile } from './prepare';
 import { completeMedia, dropPendingBefore, findMedia } from './queries';
 import { wasDeleted } from './refusals';
@@ -11,7 +12,6 @@ import { mediaStore } from './store';
 
 const ABANDONED_AFTER_MS = 24 * 3600_000;
 
-const scratchRoot = ({ settings }: Services): string => join(settings.DATA_DIR, 'uploads');
 const cutShort = (): HttpError => new HttpError(408, 'incomplete', 'The upload was cut short.');
 
 /** Passes a body on, and refuses it as soon as it proves longer or shorter than announced. */
@@ -31,35 +31,61 @@ async function* exactly(body: Readable, size: number): AsyncGenerator<Buffer> {
   if (received < size) throw new HttpError(400, 'incomplete', `Fewer than the ${size} bytes announced.`);
 }
 
-/** Streams a body to disk, checks it and stores it. No part of a refused or broken upload is left. */
+/** False once another attempt has stored the file, which then stays as it is. */
+async function isStillWanted({ db }: Services, key: string): Promise<boolean> {
+  const media = await findMedia(db, key);
+  // With no row, it was swept as abandoned: the sender must keep its file and announce it again.
+  if (!media) throw cutShort();
+  if (media.status === 'deleted') throw wasDeleted();
+  return media.status === 'pending';
+}
+
+async function storeReceived(services: Services, received: ReceivedFile): Promise<void> {
+  const { key, purpose } = received;
+  const store = mediaStore(services);
+  const { path, ...facts } = await UPLOAD_STEPS[purpose](received, services);
+  const storedSize = (await stat(path)).size;
+  if (!(await isStillWanted(services, key))) return;
+  await store.put(key, path);
+  const media = await completeMedia(services.db, key, { ...facts, size: storedSize });
+  if (media?.status === 'ready') return;
+  await store.delete(key);
+  throw media ? wasDeleted() : cutShort();
+}
+
+/**
+ * Streams a file to disk from `offset` on, checks it and stores it. No part of a refused upload is left;
+ * of one that was cut, the start is kept for the next attempt.
+ */
 export async function receiveMedia(
   services: Services,
   announced: Omit<ReceivedFile, 'path'>,
   body: Readable,
+  offset = 0,
 ): Promise<void> {
-  const { key, size, purpose } = announced;
-  const store = mediaStore(services);
-  await mkdir(scratchRoot(services), { recursive: true });
-  const folder = await mkdtemp(join(scratchRoot(services), `${key}-`));
+  const { key, size } = announced;
+  const folder = await beginAttempt(services, announced, offset);
+  let wasCut = false;
   try {
-    const received = { ...announced, path: join(folder, 'received') };
-    await writeFile(received.path, exactly(body, size));
-    const { path, ...facts } = await UPLOAD_STEPS[purpose](received, services);
-    const storedSize = (await stat(path)).size;
-    // An upload that was overtaken leaves the stored file as it is.
-    if ((await findMedia(services.db, key))?.status === 'ready') return;
-    await store.put(key, path);
-    const media = await completeMedia(services.db, key, { ...facts, size: storedSize });
-    if (media?.status === 'ready') return;
-    await store.delete(key);
-    // With no row, it was swept as abandoned: the sender must keep its file and announce it again.
-    throw media ? wasDeleted() : cutShort();
+    await writeFile(partialFile(folder), exactly(body, size - offset), { flag: 'a' }).catch(
+      (error: unknown) => {
+        wasCut = body.readableAborted;
+        throw error;
+      },
+    );
+    if (!(await isStillWanted(services, key))) return;
+    const path = join(folder, 'received');
+    await rename(partialFile(folder), path);
+    await storeReceived(services, { ...announced, path });
   } finally {
-    await rm(folder, { recursive: true, force: true });
+    if (!wasCut) {
+      await rm(folder, { recursive: true, force: true });
+      await dropPartials(services, key);
+    }
   }
 }
 
-/** Removes uploads that were announced and never sent, and what a killed process left behind. */
+/** Removes uploads that were announced and never sent or finished. */
 export async function sweepUploads(services: Services, now: number = Date.now()): Promise<void> {
   const limit = new Date(now - ABANDONED_AFTER_MS);
   for (const key of await dropPendingBefore(services.db, limit.toISOString())) {

@@ -1,5 +1,6 @@
 import { idField } from '@domain/fields';
 import type { Services } from '../../http/api';
+import { dropPartials } from './partial';
 import { listLiveKeys, markDeleted } from './queries';
 import { mediaStore } from './store';
 
@@ -8,6 +9,7 @@ export async function deleteMedia(services: Services, ownerId: string, key: stri
   const id = idField.safeParse(key).data;
   if (!id || !(await markDeleted(services.db, ownerId, id))) return false;
   await mediaStore(services).delete(id);
+  await dropPartials(services, id);
   return true;
 }
 

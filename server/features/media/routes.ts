@@ -7,6 +7,7 @@ import { owned } from '../../access/rules';
 import type { Api, Routes } from '../../http/api';
 import { notFound } from '../../http/errors';
 import { publicOrigin } from '../../http/origin';
+import { bytesHeld } from './partial';
 import { announceMedia, findMedia } from './queries';
 import { receiveMedia, sweepUploads } from './receive';
 import { requireWithinLimits, wasDeleted } from './refusals';
@@ -31,14 +32,18 @@ const uploadRoute: Routes = (api, services) => {
   api.removeAllContentTypeParsers();
   api.addContentTypeParser('*', (_request, _body, done) => done(null));
 
-  api.put('/media/:key/content', bySignature, async ({ params: { key }, query, raw }, reply) => {
+  const querystring = grantSchema.extend({ offset: z.coerce.number().int().min(0).default(0) });
+  const options = { ...bySignature, schema: { params, querystring } };
+
+  api.put('/media/:key/content', options, async ({ params: { key }, query, raw }, reply) => {
     raw.setTimeout(STALLED_AFTER_MS, () => raw.destroy());
     try {
       requireGrant(services.secret, 'upload', key, query);
       const media = await findMedia(services.db, key);
       if (media?.ownerId !== query.user) throw notFound('file');
       if (!media.purpose) throw wasDeleted();
-      if (media.status === 'pending') await receiveMedia(services, { ...media, purpose: media.purpose }, raw);
+      if (media.status === 'pending')
+        await receiveMedia(services, { ...media, purpose: media.purpose }, raw, query.offset);
     } finally {
       // Many clients read no answer until they have sent everything.
       raw.resume();
@@ -72,7 +77,9 @@ export const mediaRoutes: Routes = async (api, services) => {
       const { query } = signedQuery(secret, 'upload', mediaKey, user.id);
       const url = `${publicOrigin(settings, request)}/api/media/${mediaKey}/content?${query}`;
       const upload = { url, method: 'PUT' as const, headers: { 'content-type': body.contentType } };
-      return { mediaKey, upload, uploaded: status === 'ready' };
+      const offset = await bytesHeld(services, { key: mediaKey, size: body.size });
+      const resume = offset > 0 ? { offset, url: `${url}&offset=${offset}` } : undefined;
+      return { mediaKey, upload, resume, uploaded: status === 'ready' };
     },
   );
 

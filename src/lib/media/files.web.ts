@@ -42,10 +42,10 @@ export const deviceFiles: DeviceFiles = {
     addresses.delete(path);
   },
   sizeOf: async (uri) => (await blobAt(uri)).size,
-  async send(uri, { target, onProgress, signal }) {
+  async send(uri, { target, offset, onProgress, signal }) {
     const { status, data } = await axios.request<string>({
       ...target,
-      data: await blobAt(uri),
+      data: (await blobAt(uri)).slice(offset),
       onUploadProgress: ({ loaded }) => onProgress(loaded),
       responseType: 'text',
       validateStatus: null,

@@ -18,6 +18,8 @@ export interface KeptFile {
 
 export interface Transfer {
   target: UploadTicket['upload'];
+  /** The bytes before it are not sent. */
+  offset: number;
   onProgress(bytesSent: number): void;
   signal: AbortSignal;
 }

@@ -1,4 +1,4 @@
-import type { MediaPurpose } from '@domain/media/rules';
+import { CANNOT_RESUME, type MediaPurpose } from '@domain/media/rules';
 import type { UploadRequest, UploadTicket } from '@domain/media/schema';
 import type { Requester } from '../api/client';
 import { ApiError } from '../api/error';
@@ -32,11 +32,15 @@ async function upload(
     watchdog = setTimeout(() => stop.abort(), STALLED_AFTER_MS);
     useUploadProgress.setState({ key: ticket.mediaKey, fraction: bytesSent / announced.size });
   }
-  onProgress(0);
-  const target = { ...ticket.upload, url: onOurServer(ticket.upload.url) };
-  const answer = await deviceFiles
-    .send(uri, { target, onProgress, signal: stop.signal })
-    .catch(() => ({ status: 0, body: '' }));
+  function send(url: string, offset: number): Promise<{ status: number; body: string }> {
+    onProgress(offset);
+    const target = { ...ticket.upload, url: onOurServer(url) };
+    return deviceFiles
+      .send(uri, { target, offset, onProgress: (sent) => onProgress(offset + sent), signal: stop.signal })
+      .catch(() => ({ status: 0, body: '' }));
+  }
+  const resumed = ticket.resume && (await send(ticket.resume.url, ticket.resume.offset));
+  const answer = resumed && resumed.status !== CANNOT_RESUME ? resumed : await send(ticket.upload.url, 0);
   clearTimeout(watchdog);
   useUploadProgress.setState({ key: undefined });
   if (answer.status !== 204) throw failureOf(answer);

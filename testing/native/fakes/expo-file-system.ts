@@ -40,6 +40,23 @@ jest.mock('expo-file-system', () => {
     write(content: unknown) {
       fs.writeFileSync(this.path, content);
     }
+    create() {
+      this.write('');
+    }
+    open(mode: string) {
+      const descriptor = fs.openSync(this.path, mode);
+      return {
+        offset: 0,
+        readBytes(length: number) {
+          const bytes = Buffer.alloc(length);
+          const count = fs.readSync(descriptor, bytes, 0, length, this.offset);
+          this.offset += count;
+          return bytes.subarray(0, count);
+        },
+        writeBytes: (bytes: Uint8Array) => fs.writeSync(descriptor, bytes),
+        close: () => fs.closeSync(descriptor),
+      };
+    }
     async copy(destination: File) {
       fs.copyFileSync(this.path, destination.path);
     }
@@ -71,5 +88,10 @@ jest.mock('expo-file-system', () => {
     }
   }
 
-  return { File, Directory, Paths: { document: new Directory(root), cache: new Directory(root) } };
+  return {
+    File,
+    FileMode: { ReadOnly: 'r', WriteOnly: 'w' },
+    Directory,
+    Paths: { availableDiskSpace: Infinity, document: new Directory(root), cache: new Directory(root) },
+  };
 });

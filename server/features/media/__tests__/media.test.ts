@@ -41,16 +41,19 @@ async function until(isTrue: () => Promise<boolean>) {
   while (!(await isTrue())) await new Promise((resolve) => setImmediate(resolve));
 }
 
-/** An upload that has sent its first bytes and waits for the rest. */
-async function halfSent(key: string) {
+const ticketOf = async (key: string) => (await announce(athlete, 'feedback', aVideo(), key)).body;
+
+/** An upload that has sent some bytes and waits for the rest. */
+async function halfSent(key: string, from = 0, to = 1000) {
   const file = aVideo();
   const body = new PassThrough();
-  const answer = sendBytes((await announce(athlete, 'feedback', file, key)).body.upload, body);
-  body.write(file.buffer.subarray(0, 1000));
-  await until(async () => (await scratchFolders()).length > 0);
+  const { upload, resume } = await ticketOf(key);
+  const answer = sendBytes({ ...upload, url: from > 0 ? resume.url : upload.url }, body);
+  body.write(file.buffer.subarray(from, to));
+  await until(async () => (await ticketOf(key)).resume?.offset === to);
   return {
     answer,
-    finish: () => body.end(file.buffer.subarray(1000)),
+    finish: () => body.end(file.buffer.subarray(to)),
     cut: () => body.destroy(new Error('cut')),
   };
 }
@@ -172,15 +175,44 @@ test('a damaged video is accepted or refused, and never fails the server', async
   await fc.assert(property, { seed: 6, numRuns: 60 });
 });
 
-test('an upload that is cut leaves nothing, and its repeat arrives once', async () => {
-  const key = randomUUID();
-  const { answer, cut } = await halfSent(key);
+async function cutShort(key: string, from?: number, to?: number) {
+  const { answer, cut } = await halfSent(key, from, to);
   cut();
   await expect(answer).rejects.toThrow();
-  await until(async () => (await scratchFolders()).length === 0);
+}
+
+test('an upload that is cut, or hangs, goes on from where it was, and arrives whole', async () => {
+  const [key, file] = [randomUUID(), aVideo()];
+  await cutShort(key);
+  const hung = await halfSent(key, 1000, 3000);
+  const { upload, resume } = await ticketOf(key);
+  expect((await announce(athlete, 'feedback', anMp4(), key)).body.resume).toBeUndefined();
+  await ticketOf(key);
+  const tooFar = { ...upload, url: `${upload.url}&offset=3001` };
+  expect((await sendBytes(tooFar, file.buffer.subarray(3001))).status).toBe(416);
+
+  expect((await sendBytes({ ...upload, url: resume.url }, file.buffer.subarray(3000))).status).toBe(204);
+  hung.cut();
+  await expect(hung.answer).rejects.toThrow();
+  const inOneGo = await downloadMedia(athlete, await uploadMedia(athlete, 'feedback', file));
+  expect((await downloadMedia(athlete, key)).bytes.equals(inOneGo.bytes)).toBe(true);
+  expect(await scratchFolders()).toEqual([]);
+});
+
+test('the start of an upload that was cut goes with its key', async () => {
+  const key = randomUUID();
+  await cutShort(key);
+  await athlete.delete(`/media/${key}`);
+  expect(await scratchFolders()).toEqual([]);
+});
+
+test('an upload that is cut is not served, and its repeat arrives once', async () => {
+  const key = randomUUID();
+  await cutShort(key);
   expect(await statusOf(athlete, key)).toBe(404);
 
   await uploadMedia(athlete, 'feedback', aVideo(), key);
+  expect(await scratchFolders()).toEqual([]);
   expect((await announce(athlete, 'feedback', aVideo(), key)).body.uploaded).toBe(true);
   await uploadMedia(athlete, 'feedback', anMp4(), key);
   expect((await downloadMedia(athlete, key)).bytes).toHaveLength(aVideo().buffer.length);

@@ -123,6 +123,7 @@ test('sets pass a 190 MB video whose link is cut halfway, and it then arrives on
   // All but its first bytes, where the place was erased.
   const isWhole = bytes.subarray(4000).equals(anMp4OfSize(size).buffer.subarray(4000));
   expect([uploads.mock.calls.length, isWhole]).toEqual([2, true]);
+  expect(uploads.mock.calls[1]?.[0]).toMatch(/&offset=\d{8}/);
   await athlete.delete(`/feedback/${items[0].id}`);
   for (const kept of new Directory(Paths.document, 'media', athlete.id, 'made').list()) kept.delete();
   uploads.mockRestore();

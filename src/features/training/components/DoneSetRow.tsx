@@ -29,7 +29,11 @@ export const DoneSetRow = memo(function DoneSetRow({ set, isLarge, onPress }: Pr
       <Text variant="strong" tone="secondary" className="min-w-[20px] text-center">
         {number}
       </Text>
-      <Text variant={isLarge ? 'heading' : 'strong'} className="flex-1">
+      <Text
+        variant={isLarge ? 'heading' : 'strong'}
+        maxFontSizeMultiplier={1.5}
+        className={`flex-1 ${isLarge ? 'web:text-[length:min(1.25rem,6.5vw)]' : ''}`}
+      >
         {numbers}
       </Text>
     </>

@@ -71,7 +71,7 @@ export function TimedStop({ session, stop: { group, label, slots }, guide, onwar
         <Card>
           <ClockFace group={group} timer={clock.timer} />
           {group.kind !== 'emom' && state !== 'ready' && (
-            <View className="flex-row items-center justify-center gap-4">
+            <View className="flex-row items-center justify-center gap-[16px]">
               <IconButton
                 icon="remove"
                 label={t`One round less`}
@@ -81,6 +81,7 @@ export function TimedStop({ session, stop: { group, label, slots }, guide, onwar
               <Text
                 variant="heading"
                 tone="secondary"
+                className="shrink text-center"
               >{t`${plural(rounds, { one: '# round', other: '# rounds' })}`}</Text>
               <IconButton
                 icon="add"
