@@ -163,6 +163,14 @@ test('the table sorts, the sidebar follows into a profile, Back and reload work,
     await expect(page.getByRole('main')).toContainText(content);
     await isAccessible(page);
   }
+  await page.getByRole('button', { name: /^Émile Roux/ }).click();
+  await page.getByRole('textbox', { name: 'Message' }).fill('Welcome');
+  await button(page, 'Send').click();
+  await expect(page.getByRole('button', { name: /^Émile Roux You: Welcome/ })).toHaveAttribute(
+    'aria-current',
+    'true',
+  );
+  await isAccessible(page);
 });
 
 test('a visitor without JavaScript writes from the public page, and markup stays text on both sides', async ({

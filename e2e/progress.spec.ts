@@ -23,13 +23,14 @@ test('acceptance 7: good lifts of 200/120/240 at 83 kg show a total of 560 and I
   await page.getByRole('radio', { name: 'Classic' }).click();
   await page.getByLabel('Bodyweight').fill('83,0');
   await button(page, 'Save').click();
-  await shown(page, 'No total');
+  await expect(button(page, 'Squat, attempt 1')).toBeVisible();
 
   await page.context().setOffline(true);
   for (const [lift, load] of Object.entries({ Squat: '200', 'Bench press': '120', Deadlift: '240' })) {
     await button(page, `${lift}, attempt 1`).click();
     await page.getByLabel('Load', { exact: true }).fill(load);
     await button(page, 'Good lift').click();
+    if (lift === 'Squat') await shown(page, 'No total');
   }
   await button(page, 'Deadlift, attempt 2').click();
   await page.getByLabel('Load', { exact: true }).fill('1,2,3');

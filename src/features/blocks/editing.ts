@@ -4,7 +4,6 @@ export { NotationHelp } from './components/NotationHelp';
 export { NotationPreview } from './components/NotationPreview';
 export { ProblemCard } from './components/ProblemCard';
 export { useFollowerCount } from './hooks/blocks';
-export { useBlockActions } from './hooks/useBlockActions';
 export type { EditBlock } from './hooks/useBlockEditor';
 export { useCopyBlock } from './hooks/useCopyBlock';
 export { useNotation } from './hooks/useNotation';

@@ -30,7 +30,7 @@ export function Overlay({ label, onClose, className, children }: Props): ReactEl
               tabIndex={-1}
               aria-label={t`Close`}
               onPress={onClose}
-              className="absolute inset-0 bg-black/70"
+              className="absolute inset-0 bg-black/70 web:outline-none"
             />
             {children}
           </View>

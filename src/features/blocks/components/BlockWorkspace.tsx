@@ -44,16 +44,16 @@ export function BlockWorkspace({ block, editor }: { block: Block; editor: BlockE
     </View>
   );
   const footer = (
-    <View className="flex-row gap-2.5">
+    <View className="flex-row flex-wrap gap-2.5">
       <Button
-        className="flex-1"
+        className="grow basis-28"
         variant={isEmpty ? 'primary' : 'secondary'}
         icon="create-outline"
         label={t`Type it`}
         onPress={() => setTyping(true)}
       />
       <Button
-        className="flex-1"
+        className="grow basis-28"
         variant={isEmpty ? 'secondary' : 'primary'}
         icon="people-outline"
         label={t`Assign`}

@@ -9,9 +9,11 @@ import { useExerciseName } from '@/features/exercises';
 import { useSchemaForm } from '@/shared/forms/useSchemaForm';
 import { Button } from '@/shared/ui/Button';
 import { confirm } from '@/shared/ui/confirm';
+import { Notice } from '@/shared/ui/Notice';
 import { Sheet } from '@/shared/ui/Sheet';
 import { useMe } from '@/stores/me';
 import type { EditGroups } from '../hooks/useBlockEditor';
+import { usePrescriptionText } from '../hooks/wording';
 import { PrescriptionInputs } from './PrescriptionInputs';
 
 interface Props {
@@ -30,6 +32,7 @@ export function PrescriptionSheet({ placed, next, autoFocus, edit, onNext, onClo
   const { units } = useMe();
   const nameOf = useExerciseName();
   const { item, group, groupLabel } = placed;
+  const written = usePrescriptionText()(item, { group });
   const schema = prescriptionForm(units, item.reps);
   const form = useSchemaForm(schema, prescriptionFields(item, units));
   const saved = useRef({ id: item.id, fields: prescriptionFields(item, units) });
@@ -87,6 +90,7 @@ export function PrescriptionSheet({ placed, next, autoFocus, edit, onNext, onClo
         onLeaveField={saveValid}
         onSubmit={goOn}
       />
+      {item.upTo && <Notice message={t`${written}. Changing a value here replaces its range.`} />}
     </Sheet>
   );
 }

@@ -82,7 +82,7 @@ function BlockRow({
   );
 }
 
-function BlockMenu({ summary, onClose }: { summary: BlockSummary; onClose: () => void }): ReactElement {
+function RowMenu({ summary, onClose }: { summary: BlockSummary; onClose: () => void }): ReactElement {
   const { t } = useLingui();
   const blockActions = useBlockActions();
   const whole = useBlock(summary.id).data;
@@ -108,38 +108,45 @@ export function ProgramsScreen(): ReactElement {
   const matches = matcherFor(query);
 
   const drawList = ({ items }: { items: BlockSummary[] }): ReactElement => (
-    <>
-      {(items.length >= MIN_BLOCKS_FOR_SEARCH || query !== '') && (
-        <TextField
-          hideLabel
-          label={t`Search blocks`}
-          placeholder={t`Search blocks`}
-          icon="search-outline"
-          value={query}
-          onChangeText={setQuery}
-        />
+    <FlatList
+      data={items.filter(({ title }) => matches(title))}
+      keyExtractor={({ id }) => id}
+      keyboardShouldPersistTaps="handled"
+      contentContainerClassName="gap-2.5 pb-4"
+      renderItem={({ item }) => (
+        <BlockRow block={item} followers={followersOf(item.id)} onMenu={() => setMenuFor(item)} />
       )}
-      <FlatList
-        data={items.filter(({ title }) => matches(title))}
-        keyExtractor={({ id }) => id}
-        keyboardShouldPersistTaps="handled"
-        contentContainerClassName="gap-2.5 pb-4"
-        renderItem={({ item }) => (
-          <BlockRow block={item} followers={followersOf(item.id)} onMenu={() => setMenuFor(item)} />
-        )}
-        ListEmptyComponent={
-          items.length > 0 ? (
-            <EmptyState icon="search-outline" title={t`No block has this name`} />
-          ) : (
-            <EmptyState
-              icon="barbell-outline"
-              title={t`Write your first block`}
-              hint={t`Type one week, repeat it with rising loads, and assign it.`}
+      ListHeaderComponent={
+        <View className="gap-4 pb-1.5">
+          <ListRow
+            icon="library-outline"
+            title={t`Exercise library`}
+            onPress={() => router.push('/library')}
+          />
+          {(items.length >= MIN_BLOCKS_FOR_SEARCH || query !== '') && (
+            <TextField
+              hideLabel
+              label={t`Search blocks`}
+              placeholder={t`Search blocks`}
+              icon="search-outline"
+              value={query}
+              onChangeText={setQuery}
             />
-          )
-        }
-      />
-    </>
+          )}
+        </View>
+      }
+      ListEmptyComponent={
+        items.length > 0 ? (
+          <EmptyState icon="search-outline" title={t`No block has this name`} />
+        ) : (
+          <EmptyState
+            icon="barbell-outline"
+            title={t`Write your first block`}
+            hint={t`Type one week, repeat it with rising loads, and assign it.`}
+          />
+        )
+      }
+    />
   );
 
   return (
@@ -149,10 +156,9 @@ export function ProgramsScreen(): ReactElement {
       scroll={false}
       footer={<Button icon="add" label={t`New block`} onPress={() => setCreating(true)} />}
     >
-      <ListRow icon="library-outline" title={t`Exercise library`} onPress={() => router.push('/library')} />
       <Loaded from={blocks}>{drawList}</Loaded>
       {isCreating && <NewBlockSheet onCreated={openBlock} onClose={() => setCreating(false)} />}
-      {menuFor && <BlockMenu summary={menuFor} onClose={() => setMenuFor(undefined)} />}
+      {menuFor && <RowMenu summary={menuFor} onClose={() => setMenuFor(undefined)} />}
     </Screen>
   );
 }

@@ -63,6 +63,7 @@ export function BodyEntrySheet({ entry, onClose }: { entry: BodyEntry; onClose: 
       />
       <FormNumber
         control={control}
+        autoFocus={isNew}
         name="weight"
         label={t`Weight`}
         suffix={units}

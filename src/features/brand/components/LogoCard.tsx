@@ -65,7 +65,7 @@ export function LogoCard({ logoKey, onChange }: Props): ReactElement {
     >
       <View className="flex-row flex-wrap items-center gap-x-4 gap-y-2.5">
         <BrandMark size={64} maxWidth={250} />
-        <View className={`grow flex-row items-center gap-1 ${logoKey ? wideActions : 'basis-44'}`}>
+        <View className={`shrink grow flex-row items-center gap-1 ${logoKey ? wideActions : 'basis-44'}`}>
           <Button
             compact
             className="flex-1"

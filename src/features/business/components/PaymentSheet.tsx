@@ -64,7 +64,7 @@ export function PaymentSheet({ payment, onSaved, onClose }: Props): ReactElement
       removal={payment && { question: t`Delete this payment?`, remove: () => writer.remove(id) }}
       onClose={onClose}
     >
-      <FormNumber control={control} name="amount" label={t`Amount`} suffix={currency} />
+      <FormNumber autoFocus={!payment} control={control} name="amount" label={t`Amount`} suffix={currency} />
       {names.size > MAX_SHOWN_PAYERS && (
         <TextField label={t`Search athletes`} icon="search-outline" value={query} onChangeText={setQuery} />
       )}

@@ -43,7 +43,7 @@ export function AttemptGrid({ competition, onOpen }: Props): ReactElement {
         onPress={() => onOpen?.(slot)}
         className={`min-h-[58px] flex-1 flex-row flex-wrap content-center items-center justify-center gap-x-1 rounded-control border p-1 active:opacity-70 ${box}`}
       >
-        {(attempt || onOpen) && <Icon name={icon} size={18} tone={tone} />}
+        <Icon name={attempt || onOpen ? icon : 'remove'} size={18} tone={tone} />
         {attempt && (
           <Text variant="heading" tone={tone} className={attempt.result === 'no' ? 'line-through' : ''}>
             {format.number(attempt.kg, 2)}

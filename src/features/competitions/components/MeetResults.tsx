@@ -34,6 +34,7 @@ export function MeetResults({ competition, onEdit }: Props): ReactElement {
   const { type, bodyweightKg, equipment } = competition;
   const isPowerlifting = type === 'powerlifting';
   const [totalKg, plannedKg] = [totalOf(competition), plannedTotalOf(competition)];
+  const isUnderWay = competition.attempts.some(({ result }) => result !== 'planned');
   const lacksProfile = !lifter.sex || (hasStandards(competition) && !lifter.birthYear);
   const lacksDetails = !bodyweightKg || (isPowerlifting && !equipment);
   const lightestKg = isPowerlifting && lifter.sex ? GL_MIN_BODYWEIGHT_KG[lifter.sex] : 0;
@@ -43,7 +44,7 @@ export function MeetResults({ competition, onEdit }: Props): ReactElement {
       <Card>
         <Figures
           figures={[
-            { label: t`Total`, value: totalKg ? format.load(totalKg, 'kg') : t`No total` },
+            { label: t`Total`, value: totalKg ? format.load(totalKg, 'kg') : isUnderWay ? t`No total` : '–' },
             {
               label: isPowerlifting ? 'IPF GL' : 'Sinclair',
               value: pointsText(pointsOf(competition, lifter)),

@@ -61,7 +61,7 @@ export function Sidebar({ isRail }: { isRail: boolean }): ReactElement {
       href: '/dashboard',
       label: t`Tracking`,
       icon: 'people-outline',
-      covers: /^\/(dashboard$|athlete\/|session\/|invites)/,
+      covers: /^\/(dashboard$|athlete\/|session\/|competition\/|maxes|invites)/,
     },
     {
       href: '/dashboard/programming',

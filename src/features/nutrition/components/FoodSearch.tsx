@@ -91,6 +91,8 @@ export function FoodSearch({ base, onPick, onEdit }: Props): ReactElement {
       <View className="flex-row items-center gap-1.5">
         <TextField
           hideLabel
+          // The keyboard would hide the recent foods, where there are any.
+          autoFocus={foods.length === 0}
           label={t`Food or barcode`}
           placeholder={t`Food or barcode`}
           icon="search-outline"
