@@ -1,5 +1,6 @@
 import { workoutDate } from '../dates';
 import type { SessionLog } from '../training/schema';
+import { progressOf } from '../training/session-parts';
 
 export type Mark = 'planned' | 'started' | 'done' | 'skipped' | 'missed';
 
@@ -21,9 +22,6 @@ export interface Scheduled<Workout extends Slot = Slot, Session extends Logged =
   session?: Session;
 }
 
-// Two devices may each have made a session for one workout: the furthest counts, then the last in the list.
-const WEIGHT: Record<Logged['status'], number> = { planned: 0, skipped: 0, started: 1, finished: 2 };
-
 function markOf(status: Logged['status'], date: string, today: string): Mark {
   if (status === 'finished') return 'done';
   return status === 'planned' && date < today ? 'missed' : status;
@@ -34,8 +32,9 @@ export function scheduleOf<Workout extends Slot, Session extends Logged>(
   { startDate, workouts, sessions }: { startDate: string; workouts: Workout[]; sessions: Session[] },
   today: string,
 ): Scheduled<Workout, Session>[] {
-  const byWeight = [...sessions].sort((a, b) => WEIGHT[a.status] - WEIGHT[b.status]);
-  const logged = new Map(byWeight.map((session) => [session.workoutId, session]));
+  // Two devices may each have made a session for one workout: the furthest counts, then the last in the list.
+  const byProgress = [...sessions].sort((a, b) => progressOf(a) - progressOf(b));
+  const logged = new Map(byProgress.map((session) => [session.workoutId, session]));
   return workouts
     .map((workout) => {
       const session = logged.get(workout.id);

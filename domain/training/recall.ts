@@ -1,5 +1,6 @@
 import { type Bests, brokenBests } from './records';
 import type { SessionLog, SetLog, Training } from './schema';
+import { progressOf } from './session-parts';
 
 export const NO_TRAINING: Training = { sessions: [], abridged: [], sets: [], earlier: [] };
 
@@ -20,10 +21,9 @@ export function sessionOfWorkout(
   assignmentId: string,
   workoutId: string,
 ): SessionLog | undefined {
-  const rank = ({ status }: SessionLog): number => ['started', 'finished'].indexOf(status);
   return sessions
     .filter((session) => session.assignmentId === assignmentId && session.workoutId === workoutId)
-    .sort((a, b) => rank(b) - rank(a) || b.updatedAt.localeCompare(a.updatedAt))[0];
+    .sort((a, b) => progressOf(b) - progressOf(a) || b.updatedAt.localeCompare(a.updatedAt))[0];
 }
 
 function otherSets({ sessions, sets }: Training, exerciseId: string, sessionId: string): SetLog[] {

@@ -1,6 +1,6 @@
 import type { Lift } from './schema';
 
-export const MAX_RECORD_REPS = 10;
+const MAX_RECORD_REPS = 10;
 
 // 225 lb and its value in kg differ in the last digits; that is no record.
 const TOLERANCE_KG = 0.005;

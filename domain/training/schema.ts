@@ -2,6 +2,8 @@ import { z } from 'zod';
 import { rangeEndsSchema, rirField, rpeField, workoutSchema } from '../blocks/schema';
 import { dateField, idField, instantField, keyField, textField } from '../fields';
 
+export const MAX_SCORES = 40;
+
 /** Time in `durationSec`, rounds plus reps, or a load, for one timed group of the workout. */
 export const scoreSchema = z.object({
   groupId: keyField,
@@ -48,13 +50,23 @@ export const sessionSchema = z.object({
   date: dateField,
   status: z.enum(['planned', 'started', 'finished', 'skipped']),
   notes: textField(4000, 0).optional(),
-  scores: z.array(scoreSchema).max(40).optional(),
+  scores: z.array(scoreSchema).max(MAX_SCORES).optional(),
   /** The workout as it stood when the athlete started it. */
   groups: z.array(loggedGroupSchema).optional(),
   startedAt: instantField.optional(),
   finishedAt: instantField.optional(),
   updatedAt: instantField,
   deleted: z.boolean().optional(),
+});
+
+export const sessionWriteSchema = sessionSchema.extend({
+  changedAt: z
+    .record(z.string().regex(/^(progress|notes|score:.{1,200})$/s), instantField)
+    .refine((stamps) => Object.keys(stamps).length <= MAX_SCORES + 2, 'Too many parts')
+    .optional()
+    .describe(
+      'When each changed part was changed: `progress` (all but notes and scores), `notes` or `score:<groupId>`. The other parts stay as stored. Without it, the record replaces an older one whole.',
+    ),
 });
 
 export const setSchema = z.object({
@@ -116,4 +128,5 @@ export type LoggedItem = z.infer<typeof loggedItemSchema>;
 export type LoggedGroup = z.infer<typeof loggedGroupSchema>;
 export type Score = z.infer<typeof scoreSchema>;
 export type SessionLog = z.infer<typeof sessionSchema>;
+export type SessionWrite = z.infer<typeof sessionWriteSchema>;
 export type SetLog = z.infer<typeof setSchema>;

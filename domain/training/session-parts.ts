@@ -1,11 +1,13 @@
 import { stampAfter } from '../dates';
-import type { SessionLog } from './schema';
+import type { SessionLog, SessionWrite } from './schema';
 
 /** What two devices can change apart. `progress` is all but the notes and scores: status, date and workout. */
 export type SessionPart = 'progress' | 'notes' | `score:${string}`;
 
-/** With no `changedAt`, every part counts as changed. */
-export type SessionWrite = SessionLog & { changedAt?: Record<string, string> };
+/** How far a session got. Moving and skipping count for nothing against training. */
+export function progressOf({ status }: Pick<SessionLog, 'status'>): number {
+  return ['started', 'finished'].indexOf(status);
+}
 
 /** It may take the place of a write that is still waiting, so it claims that one's changes too. */
 export function stampSession(

@@ -29,7 +29,11 @@ export interface LogRow {
 export interface Tables {
   users: UserRow;
   tokens: { hash: string; userId: string; createdAt: string };
-  sessions: LogRow & Pick<SessionLog, 'assignmentId' | 'workoutId' | 'date' | 'status'>;
+  sessions: LogRow &
+    Pick<SessionLog, 'assignmentId' | 'workoutId' | 'date' | 'status'> & {
+      /** JSON: when each part last changed. Null while the record was last written whole. */
+      partVersions: string | null;
+    };
   sets: LogRow & {
     sessionId: string;
     exerciseId: string;

@@ -14,6 +14,7 @@ import * as signIn from './110-sign-in';
 import * as publicPages from './120-public-pages';
 import * as sessionLifts from './130-session-lifts';
 import * as deletedAccounts from './150-deleted-accounts';
+import * as sessionParts from './160-session-parts';
 
 /** Run in the order of their names. A released migration never changes: add a later one. */
 export const migrations: Record<string, Migration> = {
@@ -32,4 +33,5 @@ export const migrations: Record<string, Migration> = {
   '120-public-pages': publicPages,
   '130-session-lifts': sessionLifts,
   '150-deleted-accounts': deletedAccounts,
+  '160-session-parts': sessionParts,
 };

@@ -1,6 +1,7 @@
 import { placesFor, plainQuery, upsertInto } from '../../db/plain-query';
 import type { Db, Tables } from '../../db/tables';
 import type { Version } from './merge';
+import type { StoredSession } from './merge-session';
 
 /** Resolves to the number before the first reserved one. It locks the athlete's row, so numbers commit in order. */
 export async function reserveNumbers(db: Db, athleteId: string, count: number): Promise<number> {
@@ -38,12 +39,32 @@ function versionsIn<Column extends string>(
 export const readSessionVersions = versionsIn('sessions', 'date');
 export const readSetVersions = versionsIn('sets', 'sessionId');
 
+export async function readStoredSessions(
+  db: Db,
+  athleteId: string,
+  ids: string[],
+): Promise<Map<string, StoredSession>> {
+  if (ids.length === 0) return new Map();
+  const rows = await db
+    .selectFrom('sessions')
+    .select(['id', 'body', 'partVersions', 'updatedAt', 'cappedWrites', 'deleted'])
+    .where('athleteId', '=', athleteId)
+    .where('id', 'in', ids)
+    .execute();
+  return new Map(
+    rows.map(({ id, body, partVersions, ...version }) => [
+      id,
+      { log: JSON.parse(body), version, parts: partVersions ? JSON.parse(partVersions) : undefined },
+    ]),
+  );
+}
+
 const LOG_COLUMNS = ['body', 'updatedAt', 'cappedWrites', 'deleted', 'seq'] as const;
 
 export const upsertSessions = upsertInto<Tables['sessions']>(
   'sessions',
   ['athleteId', 'id'],
-  [...LOG_COLUMNS, 'assignmentId', 'workoutId', 'date', 'status'],
+  [...LOG_COLUMNS, 'assignmentId', 'workoutId', 'date', 'status', 'partVersions'],
 );
 
 export const upsertSets = upsertInto<Tables['sets']>(

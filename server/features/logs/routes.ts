@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { idField } from '@domain/fields';
 import { MAX_BATCH_RECORDS } from '@domain/limits';
-import { sessionSchema, setSchema } from '@domain/training/schema';
+import { sessionSchema, sessionWriteSchema, setSchema } from '@domain/training/schema';
 import { visibleAthlete } from '../../access/rules';
 import { shareCommits } from '../../db/shared-commit';
 import type { Routes } from '../../http/api';
@@ -46,7 +46,7 @@ export const logRoutes: Routes = (api, { db, realtime }) => {
     {
       config: { access: 'athlete' },
       schema: {
-        body: z.object({ sessions: judgedAlone(sessionSchema), sets: judgedAlone(setSchema) }),
+        body: z.object({ sessions: judgedAlone(sessionWriteSchema), sets: judgedAlone(setSchema) }),
         response: { 200: rejectionsSchema },
       },
     },
@@ -55,7 +55,7 @@ export const logRoutes: Routes = (api, { db, realtime }) => {
         throw new HttpError(413, 'too_large', `A batch holds at most ${MAX_BATCH_RECORDS} records.`);
       }
       const rejected: Rejection[] = [];
-      const sessions = keepValid(sessionSchema, body.sessions, rejected);
+      const sessions = keepValid(sessionWriteSchema, body.sessions, rejected);
       const sets = keepValid(setSchema, body.sets, rejected);
       rejected.push(...(await commit(user.id, (trx) => writeLogs(trx, user.id, sessions, sets))));
       realtime.notify([user.id, user.coachId], 'logs');

@@ -1,8 +1,16 @@
-import type { SessionLog, SetLog } from '@domain/training/schema';
+import type { SessionLog, SessionWrite, SetLog } from '@domain/training/schema';
 import type { Db, LogRow } from '../../db/tables';
 import { updateSessionLifts } from '../progress/session-lifts';
 import { nextVersion, type Version } from './merge';
-import { readSessionVersions, readSetVersions, reserveNumbers, upsertSessions, upsertSets } from './queries';
+import { mergeSession, type StoredSession } from './merge-session';
+import {
+  readSessionVersions,
+  readSetVersions,
+  readStoredSessions,
+  reserveNumbers,
+  upsertSessions,
+  upsertSets,
+} from './queries';
 import { parseLog } from './read';
 
 export interface Rejection {
@@ -11,50 +19,75 @@ export interface Rejection {
   message: string;
 }
 
-type Numbered<Log> = { log: Log; row: LogRow };
+async function winningSessions(
+  db: Db,
+  athleteId: string,
+  writes: SessionWrite[],
+  now: string,
+): Promise<StoredSession[]> {
+  const stored = await readStoredSessions(
+    db,
+    athleteId,
+    writes.map(({ id }) => id),
+  );
+  const won = new Map<string, StoredSession>();
+  for (const write of writes) {
+    const merged = mergeSession(won.get(write.id) ?? stored.get(write.id), write, now);
+    if (merged) won.set(write.id, merged);
+  }
+  return [...won.values()];
+}
+
+function winningSets(
+  sets: SetLog[],
+  stored: Map<string, Version>,
+  now: string,
+): { log: SetLog; version: Version }[] {
+  const won = new Map<string, { log: SetLog; version: Version }>();
+  for (const log of sets) {
+    const version = nextVersion(won.get(log.id)?.version ?? stored.get(log.id), log, now);
+    if (version) won.set(log.id, { log, version });
+  }
+  return [...won.values()];
+}
 
 /** Stores a batch inside the caller's transaction, and returns the sets that name no known session. */
 export async function writeLogs(
   db: Db,
   athleteId: string,
-  sessions: SessionLog[],
+  sessions: SessionWrite[],
   sets: SetLog[],
 ): Promise<Rejection[]> {
   let seq = await reserveNumbers(db, athleteId, sessions.length + sets.length);
   const now = new Date().toISOString();
 
-  function winners<Log extends SessionLog | SetLog>(
-    logs: Log[],
-    versions: Map<string, Version>,
-  ): Numbered<Log>[] {
-    const byId = new Map<string, Numbered<Log>>();
-    for (const log of logs) {
-      const version = nextVersion(versions.get(log.id), log, now);
-      if (!version) continue;
-      versions.set(log.id, version);
-      const body = JSON.stringify({ ...log, updatedAt: version.updatedAt });
-      byId.set(log.id, { log, row: { athleteId, id: log.id, body, seq: ++seq, ...version } });
-    }
-    return [...byId.values()];
-  }
+  const rowOf = (log: SessionLog | SetLog, version: Version): LogRow => ({
+    athleteId,
+    id: log.id,
+    body: JSON.stringify({ ...log, updatedAt: version.updatedAt }),
+    seq: ++seq,
+    ...version,
+  });
 
   const sessionIds = [...sessions.map(({ id }) => id), ...sets.map(({ sessionId }) => sessionId)];
   const storedSessions = await readSessionVersions(db, athleteId, sessionIds);
   const sessionVersions = new Map<string, Version>(storedSessions);
-  const changedSessions = winners(sessions, sessionVersions);
+  const changedSessions = await winningSessions(db, athleteId, sessions, now);
+  for (const { log, version } of changedSessions) sessionVersions.set(log.id, version);
   await upsertSessions(
     db,
-    changedSessions.map(({ row, log: { assignmentId, workoutId, date, status } }) => ({
-      ...row,
-      assignmentId,
-      workoutId,
-      date,
-      status,
+    changedSessions.map(({ log, version, parts }) => ({
+      ...rowOf(log, version),
+      assignmentId: log.assignmentId,
+      workoutId: log.workoutId,
+      date: log.date,
+      status: log.status,
+      partVersions: parts ? JSON.stringify(parts) : null,
     })),
   );
 
   const arriving = sets.filter(({ sessionId }) => sessionVersions.has(sessionId));
-  const deletedIds = changedSessions.filter(({ row }) => row.deleted).map(({ row }) => row.id);
+  const deletedIds = changedSessions.filter(({ version }) => version.deleted).map(({ log }) => log.id);
   if (deletedIds.length > 0) {
     const orphans = await db
       .selectFrom('sets')
@@ -70,17 +103,18 @@ export async function writeLogs(
     athleteId,
     arriving.map(({ id }) => id),
   );
-  const changedSets = winners(
+  const changedSets = winningSets(
     arriving.map((set) => (sessionVersions.get(set.sessionId)?.deleted ? { ...set, deleted: true } : set)),
-    new Map(storedSets),
-  ).map(({ row, log: { sessionId, exerciseId, loadKg = null, reps = null, completedAt } }) => ({
-    sessionId,
-    exerciseId,
-    loadKg,
-    reps,
-    completedAt,
-    replaces: storedSets.get(row.id),
-    ...row,
+    storedSets,
+    now,
+  ).map(({ log, version }) => ({
+    sessionId: log.sessionId,
+    exerciseId: log.exerciseId,
+    loadKg: log.loadKg ?? null,
+    reps: log.reps ?? null,
+    completedAt: log.completedAt,
+    replaces: storedSets.get(log.id),
+    ...rowOf(log, version),
   }));
   await upsertSets(db, changedSets);
 

@@ -69,3 +69,58 @@ test('a cursor gives what changed since, in pages; a batch over 500 is refused',
     { id: set.id, deleted: true },
   ]);
 });
+
+describe('a session on two devices', () => {
+  const at = (hour: number) => `2026-03-02T${hour}:00:00.000Z`;
+  const score = (groupId: string, rounds: number) => ({ groupId, kind: 'rounds', rounds });
+
+  /** It starts as a record written whole, as all were before they had parts. */
+  async function plannedSession() {
+    const athlete = await signUp(server.url, 'athlete');
+    const session = aSession({ status: 'planned', notes: 'Old', scores: [score('a', 1)], updatedAt: at(10) });
+    const send = async (fields: object, updatedAt: string, parts?: string[]) => {
+      const changedAt = parts && Object.fromEntries(parts.map((part) => [part, updatedAt]));
+      return athlete.post('/logs', { sessions: [{ ...session, ...fields, updatedAt, changedAt }] });
+    };
+    await send({}, at(10));
+    return { session, send, stored: async () => (await athlete.get('/logs')).sessions[0] };
+  }
+
+  test.each([
+    ['phone', 'tablet'],
+    ['tablet', 'phone'],
+  ])('a later move and score erase no finish, notes or score: %s, then %s', async (...order) => {
+    const { session, send, stored } = await plannedSession();
+    const finish = { status: 'finished', notes: 'Heavy', scores: [score('a', 5)] };
+    const move = { date: '2026-03-05', scores: [score('a', 1), score('b', 7)] };
+    for (const device of order) {
+      if (device === 'phone') await send(finish, at(11), ['progress', 'notes', 'score:a']);
+      else await send(move, at(12), ['progress', 'score:b']);
+    }
+    const { scores, ...rest } = await stored();
+    expect(rest).toEqual({ ...session, ...finish, scores: undefined, updatedAt: at(12) });
+    expect(scores.map(({ rounds }: any) => rounds).sort()).toEqual([5, 7]);
+  });
+
+  test('of one part the later change wins, a removal too; a whole record and a deletion act as ever', async () => {
+    const { send, stored } = await plannedSession();
+    await send({ notes: 'Before the stored record' }, '2026-03-01T00:00:00Z', ['notes']);
+    await send({ scores: [] }, at(13), ['score:a']);
+    await send({ scores: [score('a', 9)] }, at(12), ['score:a']);
+    expect(await stored()).toMatchObject({ notes: 'Old', scores: [] });
+    await send({ notes: 'Whole' }, at(14));
+    expect(await stored()).toMatchObject({ notes: 'Whole', scores: [score('a', 1)] });
+    expect((await send({}, at(15), ['title'])).rejected).toMatchObject([{ code: 'invalid' }]);
+    await send({ deleted: true }, at(11), []);
+    await send({ notes: 'Late' }, at(16), ['notes']);
+    expect(await stored()).toMatchObject({ deleted: true });
+  });
+
+  test('a part stamped by a fast clock does not undo a later edit when it is sent again', async () => {
+    const { send, stored } = await plannedSession();
+    await send({ notes: 'Fast' }, '2999-01-01T00:00:00Z', ['notes']);
+    await send({ notes: 'Later' }, new Date().toISOString(), ['notes']);
+    await send({ notes: 'Fast', status: 'skipped' }, '2999-01-01T00:00:00Z', ['notes', 'progress']);
+    expect(await stored()).toMatchObject({ notes: 'Later', status: 'skipped' });
+  });
+});

@@ -23,12 +23,21 @@ export function SignInScreen(): ReactElement {
   const { attempt, failure } = useFailure();
   const isInvited = pendingInviteCode() !== undefined;
   const submit = handleSubmit((values) => attempt(() => signInThrough('/auth/signin', values)));
+  const signUp = (
+    <Button
+      variant={isInvited ? 'primary' : 'secondary'}
+      label={t`Create an account`}
+      onPress={() => router.push('/sign-up')}
+    />
+  );
   return (
     <WelcomeFrame
       hero={isInvited ? <InviteWelcome /> : <BarbellArt />}
       title={t`Ready to train?`}
       subtitle={t`Your program, your sets and your coach, even with no signal.`}
     >
+      {/* Whoever follows an invite is most likely new. */}
+      {isInvited && signUp}
       <FormEmail
         control={control}
         name="email"
@@ -50,9 +59,14 @@ export function SignInScreen(): ReactElement {
         onPress={() => router.push('/forgot-password')}
       />
       {failure && <Notice isError message={failure} />}
-      <Button label={t`Sign in`} busy={formState.isSubmitting} onPress={submit} />
+      <Button
+        variant={isInvited ? 'secondary' : 'primary'}
+        label={t`Sign in`}
+        busy={formState.isSubmitting}
+        onPress={submit}
+      />
       <ProviderButtons />
-      <Button variant="secondary" label={t`Create an account`} onPress={() => router.push('/sign-up')} />
+      {!isInvited && signUp}
     </WelcomeFrame>
   );
 }

@@ -1,6 +1,7 @@
 import { setImmediate } from 'node:timers/promises';
 import fc from 'fast-check';
 import { stampAfter } from '@domain/dates';
+import { progressOf, type SessionPart, stampSession } from '@domain/training/session-parts';
 import { apiClient, signUp } from '@testing/client';
 import { aSession, aSet } from '@testing/records';
 import { serverForTests } from '@testing/server';
@@ -23,6 +24,9 @@ const step = fc.record({
       'edit',
       'edit',
       'delete',
+      'session',
+      'session',
+      'session',
       'refresh',
       'refresh',
       'fault',
@@ -60,6 +64,28 @@ function logWrite(list: 'sessions' | 'sets', record: any): Write {
 
 const summary = (sets: any[] = []) => sets.map(({ id, reps }) => `${id} ${reps}`).sort();
 
+const PARTS: SessionPart[] = ['progress', 'notes', 'score:a', 'score:b'];
+
+/** The serial number that the notes or a score hold. */
+function serialIn(session: any, part: SessionPart): number | undefined {
+  if (part === 'notes') return session.notes && Number(session.notes);
+  return session.scores?.find(({ groupId }: any) => `score:${groupId}` === part)?.rounds;
+}
+
+/** As the app's screens change a session: only one that is not under way is moved or skipped. */
+function changeOf(session: any, part: SessionPart, serial: number): object {
+  if (part === 'notes') return { notes: String(serial) };
+  if (part === 'progress')
+    return {
+      status:
+        progressOf(session) < 0 ? ['planned', 'skipped', 'started', 'finished'][serial % 4] : 'finished',
+    };
+  const score = { groupId: part.slice('score:'.length), kind: 'rounds', rounds: serial };
+  return {
+    scores: [...(session.scores ?? []).filter(({ groupId }: any) => groupId !== score.groupId), score],
+  };
+}
+
 async function play(
   history: (typeof step extends fc.Arbitrary<infer Step> ? Step : never)[],
   sabotage?: Sabotage,
@@ -74,6 +100,8 @@ async function play(
   const deleted = new Map<string, Device>();
   const maybeDeleted = new Set<string>();
   const overwritten = new Set<number>();
+
+  const sessionChanges: { session: any; part: SessionPart }[] = [];
 
   const live = (body: any) => ({
     sessions: body.sessions,
@@ -105,9 +133,14 @@ async function play(
       const { sessions = [], sets = [] } = device.shown(LOGS) ?? {};
       const chosen = sets[pick % sets.length];
       const stamp = (previous?: string) => stampAfter(previous, Date.now() + skew[index]);
+      const stamped = (session: any, part: SessionPart) => {
+        const waiting = device.app.outbox.state.getState().entries.findLast(({ id }) => id === session.id);
+        return stampSession(session, [part], waiting?.record as any, Date.now() + skew[index]);
+      };
 
       if (action === 'tick') {
-        const session = sessions[0] ?? aSession({ updatedAt: stamp() });
+        const session =
+          sessions[0] ?? stamped(aSession({ status: 'planned', updatedAt: undefined }), 'progress');
         const set = aSet(session, { reps: ++serial, updatedAt: stamp() });
         const writes = [...(sessions[0] ? [] : [logWrite('sessions', session)]), logWrite('sets', set)];
         begun.add(set.id);
@@ -119,6 +152,13 @@ async function play(
         maybeDeleted.add(chosen.id);
         const gone = { ...chosen, deleted: true, updatedAt: stamp(chosen.updatedAt) };
         if (await store(device, logWrite('sets', gone))) deleted.set(chosen.id, device);
+      } else if (action === 'session' && sessions[0]) {
+        const [before, part] = [sessions[0], PARTS[pick % PARTS.length]];
+        const session = stamped({ ...before, ...changeOf(before, part, ++serial) }, part);
+        if (await store(device, logWrite('sessions', session))) {
+          sessionChanges.push({ session, part });
+          overwritten.add(serialIn(before, part) ?? 0);
+        }
       } else if (action === 'refresh') {
         const refreshing = refresh(device);
         if (settles) await Promise.race([refreshing, device.app.killed]);
@@ -140,18 +180,25 @@ async function play(
     }
     for (const arrive of devices.flatMap(({ late }) => late)) await arrive();
 
-    const { sets } = live((await call('GET', '/logs')).body);
+    const { sessions, sets } = live((await call('GET', '/logs')).body);
     const ids = sets.map(({ id }: any) => id);
     expect({
       lost: [...ticked.keys()].filter((id) => !maybeDeleted.has(id) && !ids.includes(id)),
       doubled: ids.filter((id: string, at: number) => !begun.has(id) || ids.indexOf(id) !== at),
       returned: ids.filter((id: string) => deleted.has(id)),
       staleEdits: sets.filter(({ reps }: any) => overwritten.has(reps)),
-    }).toEqual({ lost: [], doubled: [], returned: [], staleEdits: [] });
+      erasedParts: sessionChanges.filter(({ session, part }) => {
+        const stored = sessions.find(({ id }: any) => id === session.id);
+        if (part === 'progress') return progressOf(stored) < progressOf(session);
+        const held = serialIn(stored, part);
+        return held === undefined || overwritten.has(held);
+      }),
+    }).toEqual({ lost: [], doubled: [], returned: [], staleEdits: [], erasedParts: [] });
     for (const device of devices) {
       await refresh(device);
       expect(device.app.outbox.state.getState().entries).toEqual([]);
       expect(summary(device.shown(LOGS).sets)).toEqual(summary(sets));
+      expect(device.shown(LOGS).sessions ?? []).toEqual(sessions);
     }
   } finally {
     devices.forEach(({ app }) => app.kill());
@@ -164,7 +211,7 @@ const simulate = (sabotage?: Sabotage) =>
     { seed: 2027, numRuns: sabotage ? 300 : HISTORIES, endOnFailure: true },
   );
 
-test(`in ${HISTORIES} random histories on two devices, no set is lost, doubled or brought back`, async () => {
+test(`in ${HISTORIES} random histories on two devices, no set is lost, doubled or brought back, and no part of a session erased`, async () => {
   expect(fc.defaultReportMessage(await simulate())).toBeUndefined();
 }, 3_600_000);
 
@@ -185,6 +232,16 @@ test.each<[string, Sabotage]>([
     (edges) => ({
       ...edges,
       queue: { ...edges.queue, change: async (...change) => Boolean(edges.queue.change(...change)) },
+    }),
+  ],
+  [
+    'sends a session whole',
+    (edges) => ({
+      ...edges,
+      request: (method, url, options: any) => {
+        const sessions = options.data.sessions?.map((session: any) => ({ ...session, changedAt: undefined }));
+        return edges.request(method, url, { data: { ...options.data, sessions } });
+      },
     }),
   ],
 ])('the simulation catches an outbox that %s', async (_fault, sabotage) => {
