@@ -15,6 +15,25 @@ interface Props {
   children: ReactNode;
 }
 
+export function DeskHeading({
+  level,
+  title,
+  overline,
+}: Pick<Props, 'title' | 'overline'> & { level: 1 | 2 }): ReactElement {
+  return (
+    <>
+      {overline ? (
+        <Text variant="label" tone="primary" numberOfLines={1}>
+          {overline}
+        </Text>
+      ) : null}
+      <Text role="heading" aria-level={level} variant={level === 1 ? 'title' : 'heading'} numberOfLines={1}>
+        {title}
+      </Text>
+    </>
+  );
+}
+
 /** A page of the desktop dashboard. */
 export function DeskPage({ title, overline, onBack, actions, scroll = true, children }: Props): ReactElement {
   const { t } = useLingui();
@@ -25,14 +44,7 @@ export function DeskPage({ title, overline, onBack, actions, scroll = true, chil
         <View className="min-h-[88px] flex-row flex-wrap content-center items-center gap-2.5 px-6 py-3">
           {onBack && <IconButton icon="chevron-back" label={t`Back`} onPress={onBack} className="-ml-3" />}
           <View className="shrink grow basis-48">
-            {overline ? (
-              <Text variant="label" tone="primary" numberOfLines={1}>
-                {overline}
-              </Text>
-            ) : null}
-            <Text role="heading" aria-level={1} variant="title" numberOfLines={1}>
-              {title}
-            </Text>
+            <DeskHeading level={1} title={title} overline={overline} />
           </View>
           {actions}
         </View>

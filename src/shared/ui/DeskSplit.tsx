@@ -1,8 +1,7 @@
 import { type ReactElement, type ReactNode, useContext } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { BesideSidebar } from './beside-sidebar';
-import { DeskPage } from './DeskPage';
-import { Text } from './Text';
+import { DeskHeading, DeskPage } from './DeskPage';
 
 const TWO_PANES_MIN_WIDTH = 900;
 
@@ -50,14 +49,7 @@ export function DeskPane({ title, overline, actions, footer, children }: PanePro
     <View className="flex-1">
       <View className="min-h-16 flex-row items-center gap-1.5 border-b border-line px-4 py-2.5">
         <View className="flex-1">
-          {overline ? (
-            <Text variant="label" tone="primary" numberOfLines={1}>
-              {overline}
-            </Text>
-          ) : null}
-          <Text role="heading" aria-level={2} variant="heading" numberOfLines={1}>
-            {title}
-          </Text>
+          <DeskHeading level={2} title={title} overline={overline} />
         </View>
         {actions}
       </View>
