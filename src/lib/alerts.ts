@@ -1,6 +1,7 @@
 import {
   AndroidImportance,
   cancelAllScheduledNotificationsAsync,
+  dismissAllNotificationsAsync,
   getPermissionsAsync,
   requestPermissionsAsync,
   SchedulableTriggerInputTypes,
@@ -33,7 +34,8 @@ async function mayNotify(channelName: string): Promise<boolean> {
  */
 export function replaceAlerts(alerts: TimerAlert[], channelName: string): Promise<void> {
   return inTurn(async () => {
-    await cancelAllScheduledNotificationsAsync();
+    // Those that were shown would pile up, a dozen a workout.
+    await Promise.all([cancelAllScheduledNotificationsAsync(), dismissAllNotificationsAsync()]);
     if (alerts.length === 0 || !(await mayNotify(channelName))) return;
     for (const { at, title } of alerts) {
       if (at <= Date.now()) continue;

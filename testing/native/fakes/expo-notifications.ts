@@ -4,6 +4,7 @@ jest.mock('expo-notifications', () => {
     AndroidImportance: { HIGH: 6 },
     SchedulableTriggerInputTypes: { DATE: 'date' },
     setNotificationChannelAsync: async () => null,
+    dismissAllNotificationsAsync: jest.fn(async () => undefined),
     getPermissionsAsync: async () => ({ granted: true }),
     requestPermissionsAsync: async () => ({ granted: true }),
     scheduleNotificationAsync: async (request: object) => String(scheduled.push(request)),

@@ -6,6 +6,7 @@ import { InviteWelcome } from '@/features/invites';
 import { useSchemaForm } from '@/shared/forms/useSchemaForm';
 import { Button } from '@/shared/ui/Button';
 import { Notice } from '@/shared/ui/Notice';
+import { Text } from '@/shared/ui/Text';
 import { pendingInviteCode } from '@/stores/destination';
 import { BarbellArt } from '../components/BarbellArt';
 import { FormEmail, FormPassword } from '../components/CredentialFields';
@@ -38,6 +39,7 @@ export function SignInScreen(): ReactElement {
     >
       {/* Whoever follows an invite is most likely new. */}
       {isInvited && signUp}
+      {isInvited && <Text variant="strong" className="mt-2.5">{t`Already have an account?`}</Text>}
       <FormEmail
         control={control}
         name="email"

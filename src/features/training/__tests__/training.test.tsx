@@ -6,7 +6,7 @@ import { createAudioPlayer, setAudioModeAsync } from 'expo-audio';
 import { Paths } from 'expo-file-system';
 import { impactAsync } from 'expo-haptics';
 import { activateKeepAwakeAsync } from 'expo-keep-awake';
-import { getAllScheduledNotificationsAsync } from 'expo-notifications';
+import { dismissAllNotificationsAsync, getAllScheduledNotificationsAsync } from 'expo-notifications';
 import { shareAsync } from 'expo-sharing';
 import { Linking, Platform } from 'react-native';
 import { addDays, localDate } from '@domain/dates';
@@ -144,8 +144,10 @@ test('a rest of 180 s has 50 s left after 130 s and a kill, and its notification
   await waitFor(async () => expect(await alertsAfter(start)).toEqual(['Rest is over at 1065']));
 
   await press('Finish');
+  jest.mocked(dismissAllNotificationsAsync).mockClear();
   await press('Save workout');
   await waitFor(async () => expect(await alertsAfter(start)).toEqual([]));
+  expect(dismissAllNotificationsAsync).toHaveBeenCalled();
   await press('Share as an image');
   await waitFor(() =>
     expect(shareAsync).toHaveBeenCalledWith(
