@@ -9,3 +9,8 @@ export function nextMonday(today: string): string {
 export function endDateOf(startDate: string, weeks: number): string {
   return addDays(startDate, weeks * 7 - 1);
 }
+
+/** The start from which a block's last week ends on this date. */
+export function startDateOf(endDate: string, weeks: number): string {
+  return addDays(endDate, 1 - weeks * 7);
+}

@@ -4,7 +4,7 @@ import { dateField } from '../fields';
 
 const standingSchema = z.object({
   badge: z.enum(['missed', 'no_block', 'ending', 'on_track']),
-  /** Workouts of the active assignments that were done, of those that were due. */
+  /** Workouts done of those due, in the blocks that are under way or ended in the last seven days. */
   done: z.int(),
   due: z.int(),
   /** Workouts missed in the last seven days. */

@@ -4,7 +4,7 @@ import { scheduleOf } from '../program/schedule';
 import type { SessionLog } from '../training/schema';
 import type { Standing } from './schema';
 
-const ATTENTION_DAYS = 7;
+export const ATTENTION_DAYS = 7;
 
 /** An active assignment, with what the badge needs of its block and its logs. */
 export interface Run {

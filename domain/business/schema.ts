@@ -25,7 +25,15 @@ export const paymentDetailsSchema = z.object({
 
 export const paymentSchema = paymentDetailsSchema.extend({ id: idField, athleteName: z.string().nullable() });
 
-/** The same, with the amount as it is typed: 49,90. */
+export const monthField = z.string().regex(/^\d{4}-(0[1-9]|1[0-2])$/);
+
+export const monthTotalSchema = z.object({
+  month: monthField,
+  currency: z.enum(CURRENCIES),
+  amount: z.int().describe('In cents'),
+});
+
+/** A payment's details, with the amount as it is typed: 49,90. */
 export const paymentFormSchema = paymentDetailsSchema.extend({
   amount: z
     .number()
@@ -38,4 +46,5 @@ export type Prospect = z.infer<typeof prospectSchema>;
 export type ProspectDetails = z.infer<typeof prospectDetailsSchema>;
 export type ProspectStatus = Prospect['status'];
 export type Payment = z.infer<typeof paymentSchema>;
+export type MonthTotal = z.infer<typeof monthTotalSchema>;
 export type PaymentDetails = z.infer<typeof paymentDetailsSchema>;

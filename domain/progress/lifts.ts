@@ -46,17 +46,21 @@ export function withRecentSets(records: LiftRecord[], { sessions, sets }: Traini
 
 /** One point a training day. A long history is thinned by keeping the best of each run of days. */
 export function trendOf(lifts: DatedLift[]): TrendPoint[] {
-  const days = groupedBy(lifts.filter(countsForRecord).sort(byDate), ({ date }) => date);
-  const daysPerPoint = Math.ceil(days.length / MAX_TREND_POINTS);
-  return groupedBy(days, (_, index) => Math.floor(index / daysPerPoint)).flatMap((run) => {
-    const bests = bestsOf(run.flat());
-    if (!bests) return [];
-    return {
-      date: bests.heaviest.date,
-      heaviestKg: bests.heaviest.loadKg,
-      estimateKg: epley(bests.strongest),
-    };
-  });
+  const counted = lifts.filter(countsForRecord).sort(byDate);
+  const dayNumbers = new Map<string, number>();
+  for (const { date } of counted) if (!dayNumbers.has(date)) dayNumbers.set(date, dayNumbers.size);
+  const daysPerPoint = Math.ceil(dayNumbers.size / MAX_TREND_POINTS);
+  return groupedBy(counted, ({ date }) => Math.floor((dayNumbers.get(date) ?? 0) / daysPerPoint)).flatMap(
+    (run) => {
+      const bests = bestsOf(run);
+      if (!bests) return [];
+      return {
+        date: bests.heaviest.date,
+        heaviestKg: bests.heaviest.loadKg,
+        estimateKg: epley(bests.strongest),
+      };
+    },
+  );
 }
 
 /** The sum of the heaviest loads really lifted in training. A lift that was never logged means no total. */

@@ -69,7 +69,7 @@ export function accessRules(world: World): Record<string, Rule> {
       '/food-table/edition',
       '/custom-foods',
     ],
-    ...['/prospects', '/payments', '/public-page', '/assistant'],
+    ...['/prospects', '/payments', '/earnings', '/public-page', '/assistant'],
   ];
   const athleteLists = [
     '/logs',

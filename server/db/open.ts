@@ -1,7 +1,6 @@
 import { join } from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { type Dialect, Kysely, PostgresDialect, SqliteAdapter, SqliteDialect } from 'kysely';
-import { Pool } from 'pg';
 import { type Settings, usesPostgres } from '../settings';
 import { reusingStatements } from './sqlite-statements';
 import type { Db, Tables } from './tables';
@@ -14,10 +13,15 @@ class TransactionalSqliteAdapter extends SqliteAdapter {
 }
 
 function postgresDialect(connectionString: string): Dialect {
-  const pool = new Pool({ connectionString });
-  // An idle connection that drops is replaced by the pool; unheard, its error would end the process.
-  pool.on('error', (error) => console.error(`PostgreSQL: ${error.message}`));
-  return new PostgresDialect({ pool });
+  return new PostgresDialect({
+    async pool() {
+      const { Pool } = await import('pg');
+      // An idle connection that drops is replaced by the pool; unheard, its error would end the process.
+      return new Pool({ connectionString }).on('error', (error) =>
+        console.error(`PostgreSQL: ${error.message}`),
+      );
+    },
+  });
 }
 
 function sqliteDialect(file: string): Dialect {

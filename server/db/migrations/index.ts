@@ -15,6 +15,7 @@ import * as publicPages from './120-public-pages';
 import * as sessionLifts from './130-session-lifts';
 import * as deletedAccounts from './150-deleted-accounts';
 import * as sessionParts from './160-session-parts';
+import * as readIndexes from './170-read-indexes';
 
 /** Run in the order of their names. A released migration never changes: add a later one. */
 export const migrations: Record<string, Migration> = {
@@ -34,4 +35,5 @@ export const migrations: Record<string, Migration> = {
   '130-session-lifts': sessionLifts,
   '150-deleted-accounts': deletedAccounts,
   '160-session-parts': sessionParts,
+  '170-read-indexes': readIndexes,
 };

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { type Assignment, assignmentSchema } from '@domain/assignments/schema';
-import { idField, idParams, listOf } from '@domain/fields';
+import { dateField, idField, idParams, listOf } from '@domain/fields';
 import { coachIdOf, freeOrOwned, owned, requireActivePlan, visibleAthlete } from '../../access/rules';
 import type { UserRow } from '../../db/tables';
 import type { Routes } from '../../http/api';
@@ -26,7 +26,10 @@ export const assignmentRoutes: Routes = (api, { db, realtime }) => {
     {
       config: { access: 'user' },
       schema: {
-        querystring: z.object({ athleteId: idField.optional() }),
+        querystring: z.object({
+          athleteId: idField.optional(),
+          from: dateField.optional().describe('Leaves out the blocks that ended before this date.'),
+        }),
         response: { 200: listOf(assignmentSchema) },
       },
     },
@@ -34,7 +37,11 @@ export const assignmentRoutes: Routes = (api, { db, realtime }) => {
       const isWholeTeam = user.role === 'coach' && !query.athleteId;
       const athlete = isWholeTeam ? undefined : await visibleAthlete(db, user, query.athleteId);
       const coachId = coachIdOf(user);
-      return { items: coachId ? await listAssignments(db, coachId, athlete?.id) : [] };
+      return {
+        items: coachId
+          ? await listAssignments(db, coachId, { athleteId: athlete?.id, from: query.from })
+          : [],
+      };
     },
   );
 

@@ -1,5 +1,4 @@
 import type { Readable } from 'node:stream';
-import axios from 'axios';
 import { z } from 'zod';
 import { withoutReasoning } from '@domain/assistant/answer';
 import { MAX_ANSWER_LENGTH } from '@domain/assistant/schema';
@@ -124,6 +123,7 @@ export async function askModel(
   messages: ChatMessage[],
   { signal, onAnswer }: { signal: AbortSignal; onAnswer: (soFar: string) => void },
 ): Promise<string> {
+  const { default: axios } = await import('axios');
   const stop = new AbortController();
   const silence = setTimeout(() => stop.abort(), timeoutMs);
   let isConnected = false;

@@ -1,14 +1,17 @@
 import type { Athlete } from '@domain/athletes/schema';
-import { type Run, standingOf } from '@domain/athletes/standing';
+import { ATTENTION_DAYS, type Run, standingOf } from '@domain/athletes/standing';
+import { addDays } from '@domain/dates';
 import type { Db } from '../../db/tables';
+import { lastsUntil } from '../assignments/queries';
 
-/** The active assignments of a coach's blocks, by athlete. */
-async function runsByAthlete(db: Db, coachId: string): Promise<Map<string, Run[]>> {
+/** The active assignments of a coach's blocks, by athlete. Few are ever closed, so those long over are left out. */
+async function runsByAthlete(db: Db, coachId: string, today: string): Promise<Map<string, Run[]>> {
   const active = db
     .selectFrom('blocks')
     .innerJoin('assignments', 'assignments.blockId', 'blocks.id')
     .where('blocks.coachId', '=', coachId)
-    .where('assignments.status', '=', 'active');
+    .where('assignments.status', '=', 'active')
+    .where(lastsUntil(addDays(today, -ATTENTION_DAYS)));
   const [assignments, blocks, sessions] = await Promise.all([
     active.select(['assignments.id', 'blockId', 'athleteId', 'startDate']).execute(),
     db
@@ -64,7 +67,7 @@ export async function listAthletes(db: Db, coachId: string, today: string): Prom
     .where('coachId', '=', coachId)
     .orderBy('displayName')
     .execute();
-  const runs = await runsByAthlete(db, coachId);
+  const runs = await runsByAthlete(db, coachId, today);
   return athletes.map((athlete) => ({ ...athlete, ...standingOf(runs.get(athlete.id) ?? [], today) }));
 }
 

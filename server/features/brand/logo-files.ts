@@ -1,7 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { Readable } from 'node:stream';
 import { buffer } from 'node:stream/consumers';
-import sharp from 'sharp';
 import type { Brand, Crop } from '@domain/brand/schema';
 import type { UserRow } from '../../db/tables';
 import type { Services } from '../../http/api';
@@ -24,6 +23,7 @@ export async function cropLogo(
   { key, plate }: { key: string; plate: string | null },
   crop: Crop,
 ): Promise<string> {
+  const { default: sharp } = await import('sharp');
   const image = sharp(await readLogoFile(services, key));
   const { width, height } = await image.metadata();
   const [left, top] = [Math.floor(crop.left * width), Math.floor(crop.top * height)];

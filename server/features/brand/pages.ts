@@ -6,8 +6,8 @@ import { idField, idParams } from '@domain/fields';
 import fixed from '@domain/theme/colors.json';
 import type { Routes } from '../../http/api';
 import { notFound } from '../../http/errors';
+import { FONT_FILES } from './fonts';
 import { readLogoFile } from './logo-files';
-import { drawBrandPicture, FONT_FILES } from './pictures';
 import { brandOf, findLogo } from './queries';
 
 const config = { access: 'public' } as const;
@@ -29,6 +29,7 @@ export const brandPages: Routes = (api, services) => {
   ): Promise<FastifyReply> {
     const brand = await brandOf(db, coachId);
     const logoFile = brand.logoKey ? await readLogoFile(services, brand.logoKey) : undefined;
+    const { drawBrandPicture } = await import('./pictures');
     const picture = await drawBrandPicture(brand, logoFile, width, height);
     return lasting(reply, 'image/png').send(picture);
   }

@@ -2,11 +2,7 @@ import sharp from 'sharp';
 import { monogramOf } from '@domain/brand/monogram';
 import type { Brand } from '@domain/brand/schema';
 import fixed from '@domain/theme/colors.json';
-
-export const FONT_FILES = {
-  medium: require.resolve('@expo-google-fonts/quicksand/500Medium/Quicksand_500Medium.ttf'),
-  bold: require.resolve('@expo-google-fonts/quicksand/700Bold/Quicksand_700Bold.ttf'),
-};
+import { FONT_FILES } from './fonts';
 
 /** A launcher may cut an icon down to a circle of 80% of its side, so the mark's diagonal stays inside it. */
 const SAFE_DIAGONAL = 0.78;

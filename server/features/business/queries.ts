@@ -1,4 +1,5 @@
-import type { Payment, PaymentDetails, Prospect, ProspectDetails } from '@domain/business/schema';
+import { type RawBuilder, sql } from 'kysely';
+import type { MonthTotal, Payment, PaymentDetails, Prospect, ProspectDetails } from '@domain/business/schema';
 import type { Db, Tables } from '../../db/tables';
 import { notFound } from '../../http/errors';
 import './tables';
@@ -27,6 +28,10 @@ export function saveProspect(
     .executeTakeFirstOrThrow(() => notFound());
 }
 
+function paidIn(coachId: string, firstMonth: string, lastMonth: string): RawBuilder<boolean> {
+  return sql`payments."coachId" = ${coachId} and "paidAt" between ${`${firstMonth}-01`} and ${`${lastMonth}-31`}`;
+}
+
 function namedPayments(db: Db) {
   return db
     .selectFrom('payments')
@@ -35,8 +40,30 @@ function namedPayments(db: Db) {
     .select('users.displayName as athleteName');
 }
 
-export function listPayments(db: Db, coachId: string): Promise<Payment[]> {
-  return namedPayments(db).where('payments.coachId', '=', coachId).orderBy('paidAt').execute();
+/** All of them, or one month's. */
+export function listPayments(db: Db, coachId: string, month?: string): Promise<Payment[]> {
+  return namedPayments(db)
+    .where(paidIn(coachId, month ?? '0000-01', month ?? '9999-12'))
+    .orderBy('paidAt')
+    .execute();
+}
+
+/** For each month and currency that has a payment, in the order of their latest payments. */
+export async function listMonthTotals(
+  db: Db,
+  coachId: string,
+  from: string,
+  to: string,
+): Promise<MonthTotal[]> {
+  const month = sql<string>`substr("paidAt", 1, 7)`;
+  const rows = await db
+    .selectFrom('payments')
+    .select(({ fn }) => [month.as('month'), 'currency', fn.sum('amount').as('amount')])
+    .where(paidIn(coachId, from, to))
+    .groupBy([month, 'currency'])
+    .orderBy(({ fn }) => fn.max('paidAt'))
+    .execute();
+  return rows.map((row) => ({ ...row, amount: Number(row.amount) }));
 }
 
 export function findPayment(db: Db, id: string): Promise<(Payment & { coachId: string }) | undefined> {

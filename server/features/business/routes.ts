@@ -1,4 +1,7 @@
+import { z } from 'zod';
 import {
+  monthField,
+  monthTotalSchema,
   paymentDetailsSchema,
   paymentSchema,
   prospectDetailsSchema,
@@ -12,6 +15,7 @@ import {
   deleteBusinessRecord,
   findPayment,
   findProspect,
+  listMonthTotals,
   listPayments,
   listProspects,
   savePayment,
@@ -42,10 +46,26 @@ export const businessRoutes: Routes = (api, { db, realtime }) => {
 
   api.get(
     '/payments',
-    { config, schema: { response: { 200: listOf(paymentSchema) } } },
-    async ({ user }) => ({
-      items: await listPayments(db, user.id),
-    }),
+    {
+      config,
+      schema: {
+        querystring: z.object({ month: monthField.optional() }),
+        response: { 200: listOf(paymentSchema) },
+      },
+    },
+    async ({ user, query }) => ({ items: await listPayments(db, user.id, query.month) }),
+  );
+
+  api.get(
+    '/earnings',
+    {
+      config,
+      schema: {
+        querystring: z.object({ from: monthField.default('0000-01'), to: monthField.default('9999-12') }),
+        response: { 200: listOf(monthTotalSchema) },
+      },
+    },
+    async ({ user, query }) => ({ items: await listMonthTotals(db, user.id, query.from, query.to) }),
   );
 
   api.put(

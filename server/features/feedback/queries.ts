@@ -1,3 +1,4 @@
+import { sql } from 'kysely';
 import type { Feedback, Inbox, Reply, UnreadReply } from '@domain/feedback/schema';
 import type { SetLog } from '@domain/training/schema';
 import type { FeedbackScope } from '../../access/feedback';
@@ -92,7 +93,7 @@ export function listUnreadReplies(scope: FeedbackScope): Promise<UnreadReply[]> 
     .innerJoin('replies', 'replies.feedbackId', 'feedback.id')
     .select(['replies.id', 'replies.feedbackId', 'replies.type', 'replies.text'])
     .select(['sessionId', 'prescribedItemId', 'exerciseId', 'exerciseName'])
-    .where('isRead', '=', 0)
+    .where('isRead', '=', sql.lit(0))
     .orderBy('replies.createdAt', 'desc')
     .limit(MAX_UNREAD_LISTED)
     .execute();

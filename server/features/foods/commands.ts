@@ -1,8 +1,6 @@
 import type { Command } from 'commander';
 import type { Db } from '../../db/tables';
 import { withDatabase } from '../../db/with-database';
-import { importCiqual } from './import/ciqual';
-import { importProducts } from './import/open-food-facts';
 import type { TableFile } from './import/rows';
 
 export function addFoodCommands(program: Command): void {
@@ -20,8 +18,11 @@ export function addFoodCommands(program: Command): void {
         withDatabase(async (db) => console.log((await run(db, { path, encoding })).join('\n'))),
       );
 
-  addImport('import-ciqual', 'replace the food table with the Ciqual table from Anses', importCiqual);
-  addImport('import-products', 'add or update products from an Open Food Facts export', (db, file) =>
-    importProducts(db, file, console.error),
+  // Loaded when they run, so that a server does not hold their parsers in memory.
+  addImport('import-ciqual', 'replace the food table with the Ciqual table from Anses', async (db, file) =>
+    (await import('./import/ciqual')).importCiqual(db, file),
+  );
+  addImport('import-products', 'add or update products from an Open Food Facts export', async (db, file) =>
+    (await import('./import/open-food-facts')).importProducts(db, file, console.error),
   );
 }

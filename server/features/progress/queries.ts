@@ -25,6 +25,8 @@ function leadingRows(
   exceptSessionIds: string[],
 ): RawBuilder<SessionLiftRow> {
   const own = sql`"sessionLifts" where "athleteId" = ${athleteId}`;
+  const exception =
+    exceptSessionIds.length > 0 ? sql`and "sessionId" not in (${sql.join(exceptSessionIds)})` : sql``;
   return sql`
     with recursive known(id) as (
       select min("exerciseId") from ${own}
@@ -34,7 +36,7 @@ function leadingRows(
     select lifts.* from known cross join "sessionLifts" as lifts
     where lifts."athleteId" = ${athleteId} and lifts."exerciseId" = known.id and (lifts.date, lifts."sessionId") = (
       select date, "sessionId" from ${own} and "exerciseId" = known.id
-        and "sessionId" not in (${sql.join(['', ...exceptSessionIds])})
+        ${exception}
       order by ${RANKINGS[ranking]} limit 1
     )`;
 }
@@ -91,7 +93,10 @@ export async function readLifts(db: Db, athleteId: string, exerciseId: string): 
     .where('exerciseId', '=', exerciseId)
     .orderBy('date')
     .execute();
-  return rows.flatMap((row) => liftsIn(row).map(({ loadKg, reps }) => ({ loadKg, reps, date: row.date })));
+  const lifts: DatedLift[] = [];
+  for (const row of rows)
+    for (const { loadKg, reps } of liftsIn(row)) lifts.push({ loadKg, reps, date: row.date });
+  return lifts;
 }
 
 export async function readScoredSessions(db: Db, athleteId: string): Promise<SessionLog[]> {

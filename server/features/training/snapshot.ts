@@ -1,3 +1,5 @@
+import { addDays, localDate } from '@domain/dates';
+import { shownAssignments } from '@domain/program/courses';
 import type { EarlierWork, SessionLog, Training } from '@domain/training/schema';
 import type { Db } from '../../db/tables';
 import { parseLog } from '../logs/read';
@@ -5,7 +7,6 @@ import { readBestLifts, readLatestSessions } from '../progress/queries';
 import { liveSessions, readSets, trainedSessions, withoutGroups } from './queries';
 
 const RECENT_SESSIONS = 8;
-const RECENT_ASSIGNMENTS = 12;
 
 async function readEarlierWork(db: Db, athleteId: string, recentIds: string[]): Promise<EarlierWork[]> {
   const latest = await readLatestSessions(db, athleteId, recentIds);
@@ -22,17 +23,10 @@ async function readEarlierWork(db: Db, athleteId: string, recentIds: string[]): 
   }));
 }
 
+/** Those that the app shows. Taken as of yesterday, they include them in every time zone. */
 async function readCurrentAssignmentIds(db: Db, athleteId: string): Promise<string[]> {
-  const rows = await db
-    .selectFrom('assignments')
-    .select(['id', 'status'])
-    .where('athleteId', '=', athleteId)
-    .where('status', '!=', 'removed')
-    .orderBy('startDate', 'desc')
-    .execute();
-  return rows
-    .filter(({ status }, index) => status === 'active' || index < RECENT_ASSIGNMENTS)
-    .map(({ id }) => id);
+  const all = await db.selectFrom('assignments').selectAll().where('athleteId', '=', athleteId).execute();
+  return shownAssignments(all, addDays(localDate(), -1)).map(({ id }) => id);
 }
 
 /** All that a phone needs of the logs to train offline. Its size follows the program, not the history. */

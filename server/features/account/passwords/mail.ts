@@ -1,4 +1,3 @@
-import { createTransport } from 'nodemailer';
 import { z } from 'zod';
 import type { Locale } from '@domain/account/schema';
 import type { UserRow } from '../../../db/tables';
@@ -33,10 +32,10 @@ export function createResetMailer({ db, env, settings: { PUBLIC_URL } }: Service
   if (!MAIL_FROM) throw new OperatorError('Bad setting MAIL_FROM: must be set with SMTP_URL');
   // The link must never take its address from the request, which anyone can forge.
   if (!PUBLIC_URL) throw new OperatorError('Bad setting PUBLIC_URL: must be set with SMTP_URL');
-  const transport = createTransport(SMTP_URL);
   return async ({ id, email, locale }) => {
     if (await hasFreshResetLink(db, id)) return;
     const link = await createResetLink(db, id, PUBLIC_URL);
-    await transport.sendMail({ from: MAIL_FROM, to: email, ...LETTERS[locale](link) });
+    const { createTransport } = await import('nodemailer');
+    await createTransport(SMTP_URL).sendMail({ from: MAIL_FROM, to: email, ...LETTERS[locale](link) });
   };
 }

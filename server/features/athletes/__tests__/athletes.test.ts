@@ -24,6 +24,12 @@ test('the list says who needs attention, and when each last trained', async () =
     { displayName: 'Marc', badge: 'missed', lastSessionDate: null, missed: 1 },
     { displayName: 'Nora', badge: 'no_block' },
   ]);
+
+  // The block's last day is 29 March.
+  const dueOn = async (today: string) => (await coach.get(`/athletes?today=${today}`)).items[0].due;
+  expect([await dueOn('2026-04-05'), await dueOn('2026-04-06')]).toEqual([4, 0]);
+  const followersOn = async (from: string) => (await coach.get(`/assignments?from=${from}`)).items.length;
+  expect([await followersOn('2026-03-29'), await followersOn('2026-03-30')]).toEqual([2, 0]);
 });
 
 test.each(['leaves', 'is removed'])(

@@ -26,6 +26,31 @@ test("a payment outlives the athlete's leaving with the name, and their account 
   ]);
 });
 
+test("a month's payments and totals run from its first day to its last, per currency, for their coach only", async () => {
+  const [{ coach }, other] = [await coachWithAthlete(server.url), await coachWithAthlete(server.url)];
+  for (const [paidAt, amount, currency] of [
+    ['2026-02-28', 1, 'EUR'],
+    ['2026-03-01', 20, 'EUR'],
+    ['2026-03-15', 300, 'CHF'],
+    ['2026-03-31', 4000, 'EUR'],
+    ['2026-04-01', 50_000, 'EUR'],
+  ]) {
+    await coach.put(`/payments/${randomUUID()}`, aPayment(null, { paidAt, amount, currency }));
+  }
+  expect((await coach.get('/payments?month=2026-03')).items).toMatchObject([
+    { amount: 20 },
+    { amount: 300 },
+    { amount: 4000 },
+  ]);
+  expect((await coach.get('/earnings?from=2026-02&to=2026-03')).items).toEqual([
+    { month: '2026-02', currency: 'EUR', amount: 1 },
+    { month: '2026-03', currency: 'CHF', amount: 300 },
+    { month: '2026-03', currency: 'EUR', amount: 4020 },
+  ]);
+  expect((await other.coach.get('/earnings')).items).toEqual([]);
+  expect((await coach.call('GET', '/payments?month=2026-13')).status).toBe(400);
+});
+
 test.each([
   { amount: 49.9 },
   { amount: 0 },

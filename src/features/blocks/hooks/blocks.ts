@@ -2,6 +2,7 @@ import type { Assignment } from '@domain/assignments/schema';
 import type { Block, BlockSummary } from '@domain/blocks/schema';
 import { type Listed, type Resource, useResource } from '@/lib/cache/useResource';
 import { useOutbox } from '@/lib/outbox/hooks';
+import { useToday } from '@/shared/format/useToday';
 import type { Loadable } from '@/shared/ui/Loaded';
 import { useMe } from '@/stores/me';
 
@@ -54,7 +55,11 @@ export function useDeleteBlock(): (block: BlockSummary) => Promise<boolean> {
 
 /** How many athletes follow a block now. The assignments feature builds on this one, so its list is read here. */
 export function useFollowerCount(): (blockId: string) => number {
-  const { data } = useResource<Listed<Assignment>>({ queryKey: ['assignments'], url: '/assignments' });
+  const { data } = useResource<Listed<Assignment>>({
+    queryKey: ['assignments'],
+    url: '/assignments',
+    params: { from: useToday() },
+  });
   return (blockId) => {
     const active = data?.items.filter(
       (assignment) => assignment.blockId === blockId && assignment.status === 'active',

@@ -2,6 +2,7 @@ import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
 import { monthOf } from '@domain/business/months';
 import { Button } from '@/shared/ui/Button';
+import { useLastCurrency } from '../hooks/business';
 import { PaymentSheet } from './PaymentSheet';
 import { ProspectSheet } from './ProspectSheet';
 
@@ -13,12 +14,14 @@ export function AddPayment({
   onMonth: (month: string) => void;
 }): ReactElement {
   const { t } = useLingui();
+  const lastCurrency = useLastCurrency();
   const [isOpen, setOpen] = useState(false);
   return (
     <>
       <Button compact={compact} icon="add" label={t`Record a payment`} onPress={() => setOpen(true)} />
       {isOpen && (
         <PaymentSheet
+          lastCurrency={lastCurrency}
           onClose={() => setOpen(false)}
           onSaved={({ paidAt }) => {
             setOpen(false);

@@ -1,9 +1,9 @@
 import { useLingui } from '@lingui/react/macro';
 import type { ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
-import { type Money, totalsByCurrency } from '@domain/business/money';
-import { earningsOf, yearEnding } from '@domain/business/months';
-import type { Payment } from '@domain/business/schema';
+import { totalsByCurrency } from '@domain/business/money';
+import { yearEnding } from '@domain/business/months';
+import type { MonthTotal } from '@domain/business/schema';
 import { useFormat } from '@/shared/format/useFormat';
 import { Card } from '@/shared/ui/Card';
 import { Text } from '@/shared/ui/Text';
@@ -12,25 +12,25 @@ import { useMoneyText } from '../hooks/wording';
 const BAR_HEIGHT = 120;
 
 interface Props {
-  payments: Payment[];
+  /** Those of the twelve months. */
+  totals: MonthTotal[];
   lastMonth: string;
   month: string;
   onMonth: (month: string) => void;
 }
 
 /** Twelve months, in one chart for each currency. A bar opens its month. */
-export function MonthBars({ payments, lastMonth, month: chosen, onMonth }: Props): ReactElement[] {
+export function MonthBars({ totals, lastMonth, month: chosen, onMonth }: Props): ReactElement[] {
   const { t } = useLingui();
   const format = useFormat();
   const moneyText = useMoneyText();
-  const months = yearEnding(lastMonth).map((month) => earningsOf(payments, month));
 
-  return totalsByCurrency(months.flatMap(({ totals }) => totals)).map((total) => {
+  return totalsByCurrency(totals).map((total) => {
     const { currency } = total;
-    const bars = months.map(({ month, totals }): Money & { month: string } => ({
+    const bars = yearEnding(lastMonth).map((month): MonthTotal => ({
       month,
       currency,
-      amount: totals.find((money) => money.currency === currency)?.amount ?? 0,
+      amount: totals.find((money) => money.month === month && money.currency === currency)?.amount ?? 0,
     }));
     const highest = Math.max(...bars.map(({ amount }) => amount));
     const last = format.date(`${lastMonth}-01`, 'month');

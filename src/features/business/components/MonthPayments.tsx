@@ -8,23 +8,25 @@ import { useFormat } from '@/shared/format/useFormat';
 import { Card } from '@/shared/ui/Card';
 import { IconButton } from '@/shared/ui/IconButton';
 import { ListRow } from '@/shared/ui/ListRow';
+import { Loaded } from '@/shared/ui/Loaded';
 import { Text } from '@/shared/ui/Text';
+import { usePayments } from '../hooks/business';
 import { useMoneyText } from '../hooks/wording';
 import { PaymentSheet } from './PaymentSheet';
 import { RowPages } from './RowPages';
 
 interface Props {
-  payments: Payment[];
   month: string;
   onMonth: (month: string) => void;
 }
 
-export function MonthPayments({ payments: all, month, onMonth }: Props): ReactElement {
+export function MonthPayments({ month, onMonth }: Props): ReactElement {
   const { t } = useLingui();
   const format = useFormat();
   const moneyText = useMoneyText();
   const [opened, setOpened] = useState<Payment>();
-  const { payments, totals } = earningsOf(all, month);
+  const loaded = usePayments(month);
+  const { payments, totals } = earningsOf(loaded.data?.items ?? [], month);
   return (
     <View className="gap-1.5">
       <Card className="px-1.5 pt-1.5">
@@ -49,21 +51,27 @@ export function MonthPayments({ payments: all, month, onMonth }: Props): ReactEl
               {moneyText(total)}
             </Text>
           ))}
-          {totals.length === 0 && <Text className="text-center">{t`No payments this month`}</Text>}
+          {loaded.data && totals.length === 0 && (
+            <Text className="text-center">{t`No payments this month`}</Text>
+          )}
         </View>
       </Card>
-      <RowPages key={month} items={payments}>
-        {(payment) => (
-          <ListRow
-            key={payment.id}
-            title={payment.athleteName ?? t`No name`}
-            subtitle={format.date(payment.paidAt)}
-            trailing={<Text variant="strong">{moneyText(payment)}</Text>}
-            action={<SyncMark id={payment.id} />}
-            onPress={() => setOpened(payment)}
-          />
+      <Loaded from={loaded}>
+        {() => (
+          <RowPages key={month} items={payments}>
+            {(payment) => (
+              <ListRow
+                key={payment.id}
+                title={payment.athleteName ?? t`No name`}
+                subtitle={format.date(payment.paidAt)}
+                trailing={<Text variant="strong">{moneyText(payment)}</Text>}
+                action={<SyncMark id={payment.id} />}
+                onPress={() => setOpened(payment)}
+              />
+            )}
+          </RowPages>
         )}
-      </RowPages>
+      </Loaded>
       {opened && (
         <PaymentSheet
           payment={opened}

@@ -1,7 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
 import { Controller, useWatch } from 'react-hook-form';
-import { CURRENCIES, toCents } from '@domain/business/money';
+import { CURRENCIES, type Currency, toCents } from '@domain/business/money';
 import { type Payment, paymentFormSchema } from '@domain/business/schema';
 import { localDate } from '@domain/dates';
 import { matcherFor } from '@domain/search';
@@ -13,21 +13,22 @@ import { useSchemaForm } from '@/shared/forms/useSchemaForm';
 import { Chips } from '@/shared/ui/Chips';
 import { DateField } from '@/shared/ui/DateField';
 import { TextField } from '@/shared/ui/TextField';
-import { usePayments, usePaymentWriter } from '../hooks/business';
+import { usePaymentWriter } from '../hooks/business';
 import { RecordSheet } from './RecordSheet';
 
 const MAX_SHOWN_PAYERS = 8;
 
 interface Props {
   payment?: Payment;
+  /** Of a new payment. */
+  lastCurrency?: Currency;
   onSaved: (payment: Payment) => void;
   onClose: () => void;
 }
 
-export function PaymentSheet({ payment, onSaved, onClose }: Props): ReactElement {
+export function PaymentSheet({ payment, lastCurrency, onSaved, onClose }: Props): ReactElement {
   const { t } = useLingui();
-  const writer = usePaymentWriter();
-  const lastCurrency = usePayments().data?.items.at(-1)?.currency ?? 'EUR';
+  const writer = usePaymentWriter(payment);
   const athletes = useAthletes().data?.items ?? [];
   const [id] = useState(() => payment?.id ?? newId());
   const [query, setQuery] = useState('');

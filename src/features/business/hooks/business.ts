@@ -1,10 +1,12 @@
 import { useLingui } from '@lingui/react/macro';
-import type { Payment, Prospect } from '@domain/business/schema';
+import type { Currency } from '@domain/business/money';
+import { monthOf, yearEnding } from '@domain/business/months';
+import type { MonthTotal, Payment, Prospect } from '@domain/business/schema';
 import { type Listed, useResource } from '@/lib/cache/useResource';
 import { useOutbox } from '@/lib/outbox/hooks';
+import type { Write } from '@/lib/outbox/types';
+import { useToday } from '@/shared/format/useToday';
 import type { Loadable } from '@/shared/ui/Loaded';
-
-type Kind = 'prospects' | 'payments';
 
 /** Both resolve to whether the change is safely on this device. */
 export interface Writer<Item> {
@@ -12,32 +14,60 @@ export interface Writer<Item> {
   remove: (id: string) => Promise<boolean>;
 }
 
-const keyOf = (kind: Kind): string[] => ['business', kind];
+const PROSPECTS_KEY = ['business', 'prospects'];
+const paymentsKey = (month: string): string[] => ['business', 'payments', month];
 
 export function useProspects(): Loadable<Listed<Prospect>> {
-  return useResource({ queryKey: keyOf('prospects'), url: '/prospects' });
+  return useResource({ queryKey: PROSPECTS_KEY, url: '/prospects' });
 }
 
-export function usePayments(): Loadable<Listed<Payment>> {
-  return useResource({ queryKey: keyOf('payments'), url: '/payments' });
+export function usePayments(month: string): Loadable<Listed<Payment>> {
+  return useResource({ queryKey: paymentsKey(month), url: '/payments', params: { month } });
 }
 
-function useWriter<Item extends { id: string }>(kind: Kind, label: string): Writer<Item> {
+/** The totals of the twelve months that end with `last`, the latest paid at the end. */
+export function useYearTotals(last: string): Loadable<Listed<MonthTotal>> {
+  const params = { from: yearEnding(last)[0], to: last };
+  return useResource({ queryKey: ['business', 'earnings', last], url: '/earnings', params });
+}
+
+export function useLastCurrency(): Currency {
+  const month = monthOf(useToday());
+  const payments = usePayments(month).data?.items;
+  const totals = useYearTotals(month).data?.items;
+  return (payments?.at(-1) ?? totals?.at(-1))?.currency ?? 'EUR';
+}
+
+/** `keysOf` names the lists that show a change: that of a saved record, or a removal. */
+function useWriter<Item extends { id: string }>(
+  url: string,
+  label: string,
+  keysOf: (saved?: Item) => string[][],
+): Writer<Item> {
   const outbox = useOutbox();
-  const shownIn = [{ queryKey: keyOf(kind), list: 'items' }];
+  const about = (id: string, saved?: Item): Omit<Write, 'method'> => ({
+    id,
+    label,
+    url: `${url}/${id}`,
+    shownIn: keysOf(saved).map((queryKey) => ({ queryKey, list: 'items' })),
+  });
   return {
-    save: (record) =>
-      outbox.write({ id: record.id, label, method: 'PUT', url: `/${kind}/${record.id}`, record, shownIn }),
-    remove: (id) => outbox.write({ id, label, method: 'DELETE', url: `/${kind}/${id}`, shownIn }),
+    save: (record) => outbox.write({ ...about(record.id, record), method: 'PUT', record }),
+    remove: (id) => outbox.write({ ...about(id), method: 'DELETE' }),
   };
 }
 
 export function useProspectWriter(): Writer<Prospect> {
   const { t } = useLingui();
-  return useWriter('prospects', t`Prospect`);
+  return useWriter('/prospects', t`Prospect`, () => [PROSPECTS_KEY]);
 }
 
-export function usePaymentWriter(): Writer<Payment> {
+/** A payment whose date is changed shows in its new month, and leaves the month of `before`. */
+export function usePaymentWriter(before?: Payment): Writer<Payment> {
   const { t } = useLingui();
-  return useWriter('payments', t`Payment`);
+  return useWriter<Payment>('/payments', t`Payment`, (saved) =>
+    [...new Set([before, saved].flatMap((payment) => (payment ? monthOf(payment.paidAt) : [])))].map(
+      paymentsKey,
+    ),
+  );
 }

@@ -10,14 +10,14 @@ import { AddPayment, AddProspect } from '../components/AddButtons';
 import { MonthBars } from '../components/MonthBars';
 import { MonthPayments } from '../components/MonthPayments';
 import { ProspectList } from '../components/ProspectList';
-import { usePayments } from '../hooks/business';
+import { useYearTotals } from '../hooks/business';
 
 export function EarningsScreen(): ReactElement {
   const { t } = useLingui();
-  const payments = usePayments();
   const thisMonth = monthOf(useToday());
   const [month, setMonth] = useState(thisMonth);
   const lastMonth = yearEnding(thisMonth).includes(month) ? thisMonth : month;
+  const totals = useYearTotals(lastMonth);
   const actions = (
     <>
       <AddProspect compact />
@@ -29,14 +29,12 @@ export function EarningsScreen(): ReactElement {
       <View className="flex-row flex-wrap items-start gap-6">
         <View className="shrink grow-[2] basis-[36rem]">
           <Section title={t`Payments`}>
-            <Loaded from={payments}>
+            <Loaded from={totals}>
               {({ items }) => (
-                <>
-                  <MonthBars payments={items} lastMonth={lastMonth} month={month} onMonth={setMonth} />
-                  <MonthPayments payments={items} month={month} onMonth={setMonth} />
-                </>
+                <MonthBars totals={items} lastMonth={lastMonth} month={month} onMonth={setMonth} />
               )}
             </Loaded>
+            <MonthPayments month={month} onMonth={setMonth} />
           </Section>
         </View>
         <View className="shrink grow basis-80">

@@ -1,6 +1,6 @@
 import { type ReactElement, type ReactNode, useState } from 'react';
-import { Pressable, View } from 'react-native';
-import { Icon } from '@/shared/ui/Icon';
+import { View } from 'react-native';
+import { ExpandingHeader } from '@/shared/ui/ExpandingHeader';
 import { Text } from '@/shared/ui/Text';
 
 interface Props {
@@ -14,20 +14,14 @@ export function ExpandingCard({ title, summary, startsOpen = false, children }: 
   const [isExpanded, setExpanded] = useState(startsOpen);
   return (
     <View className="rounded-control border border-line bg-card">
-      <Pressable
-        role="button"
-        aria-expanded={isExpanded}
-        onPress={() => setExpanded(!isExpanded)}
-        className="gap-1.5 p-4 active:opacity-70"
+      <ExpandingHeader
+        isExpanded={isExpanded}
+        onChange={setExpanded}
+        summary={summary}
+        className="gap-1.5 p-4"
       >
-        <View className="flex-row items-center gap-2.5">
-          <Text variant="strong" className="flex-1">
-            {title}
-          </Text>
-          <Icon name={isExpanded ? 'chevron-up' : 'chevron-down'} size={18} tone="muted" />
-        </View>
-        {summary}
-      </Pressable>
+        <Text variant="strong">{title}</Text>
+      </ExpandingHeader>
       {isExpanded && <View className="gap-1.5 px-4 pb-4">{children}</View>}
     </View>
   );
