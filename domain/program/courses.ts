@@ -1,5 +1,6 @@
 import { endDateOf } from '../assignments/dates';
 import type { Assignment } from '../assignments/schema';
+import { MAX_WEEKS } from '../blocks/limits';
 import type { Block, Workout } from '../blocks/schema';
 import { daysBetween } from '../dates';
 import type { SessionLog } from '../training/schema';
@@ -7,6 +8,8 @@ import { byDate, type Scheduled, scheduleOf } from './schedule';
 
 // Coaches rarely end an assignment, so old ones would otherwise fill the device.
 const MAX_BEGUN_ASSIGNMENTS = 8;
+// Of those begun so long ago that they must be over, only as many are shown as make up this number.
+const MIN_BEGUN_ASSIGNMENTS = 3;
 
 export interface DatedWorkout extends Scheduled<Workout, SessionLog> {
   assignmentId: string;
@@ -29,7 +32,12 @@ export function shownAssignments(assignments: Assignment[], today: string): Assi
     .filter(({ status }) => status === 'active')
     .sort((a, b) => a.startDate.localeCompare(b.startDate));
   const begun = active.filter(({ startDate }) => startDate <= today).length;
-  return active.slice(Math.max(0, begun - MAX_BEGUN_ASSIGNMENTS));
+  const surelyOver = active.filter(({ startDate }) => endDateOf(startDate, MAX_WEEKS) < today).length;
+  const leftOut = Math.max(
+    begun - MAX_BEGUN_ASSIGNMENTS,
+    Math.min(surelyOver, begun - MIN_BEGUN_ASSIGNMENTS),
+  );
+  return active.slice(Math.max(0, leftOut));
 }
 
 export function courseOf(

@@ -12,21 +12,26 @@ export function seriesOf({ workKey, groupId, kind, scaled = false }: Score): str
   return [workKey ?? groupId, kind, scaled].join();
 }
 
+export type ScoredSession = Pick<SessionLog, 'title' | 'date' | 'scores'>;
+
 /** The pieces of work that were scored most recently. */
-export function wodsOf(sessions: Pick<SessionLog, 'title' | 'date' | 'scores'>[]): ScoredWork[] {
+export function wodsOf(sessions: ScoredSession[]): ScoredWork[] {
   const newestFirst = [...sessions]
     .sort(byDate)
     .reverse()
-    .flatMap(({ title, date, scores = [] }) => scores.map((score) => ({ title, score: { ...score, date } })));
+    .flatMap(({ title, date, scores = [] }) => scores.map((score) => ({ title, date, score })));
   return groupedBy(newestFirst, ({ score }) => seriesOf(score))
     .slice(0, MAX_WODS)
     .map((entries) => {
-      const [{ title, score: latest }] = entries;
-      const scores = entries.map(({ score }) => score);
+      const [latest] = entries;
+      const best = entries.reduce((one, other) => (compareScores(other.score, one.score) <= 0 ? other : one));
       return {
-        title: latest.label ?? title,
-        best: scores.reduce((best, score) => (compareScores(score, best) <= 0 ? score : best)),
-        past: scores.slice(0, MAX_PAST_SCORES),
+        title: latest.score.label ?? latest.title,
+        best: { date: best.date, ...best.score },
+        // What was done is the same in each, and may be long.
+        past: entries
+          .slice(0, MAX_PAST_SCORES)
+          .map(({ date, score: { label: _label, workKey: _key, ...result } }) => ({ date, ...result })),
       };
     });
 }

@@ -105,6 +105,7 @@ test('the program holds every block to come and the eight latest begun, the one 
       .map(({ id }) => id)
       .join(' '),
   ).toBe('11 12 13 9 8 7 6 5 4 3');
+  expect(shownAssignments(assignments, '2030-01-01').map(({ id }) => id)).toEqual(['11', '12', '13']);
 });
 
 test('demos of the coming workouts are wanted first', () => {

@@ -16,6 +16,7 @@ import * as sessionLifts from './130-session-lifts';
 import * as deletedAccounts from './150-deleted-accounts';
 import * as sessionParts from './160-session-parts';
 import * as readIndexes from './170-read-indexes';
+import * as sessionScores from './180-session-scores';
 
 /** Run in the order of their names. A released migration never changes: add a later one. */
 export const migrations: Record<string, Migration> = {
@@ -36,4 +37,5 @@ export const migrations: Record<string, Migration> = {
   '150-deleted-accounts': deletedAccounts,
   '160-session-parts': sessionParts,
   '170-read-indexes': readIndexes,
+  '180-session-scores': sessionScores,
 };

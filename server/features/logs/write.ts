@@ -1,6 +1,7 @@
 import type { SessionLog, SessionWrite, SetLog } from '@domain/training/schema';
 import type { Db, LogRow } from '../../db/tables';
 import { updateSessionLifts } from '../progress/session-lifts';
+import { updateSessionScores } from '../progress/session-scores';
 import { nextVersion, type Version } from './merge';
 import { mergeSession, type StoredSession } from './merge-session';
 import {
@@ -119,6 +120,7 @@ export async function writeLogs(
   await upsertSets(db, changedSets);
 
   const savedSessions = changedSessions.map(({ log }) => log);
+  await updateSessionScores(db, athleteId, savedSessions);
   await updateSessionLifts(db, athleteId, {
     sets: changedSets,
     dates: new Map([...storedSessions.values(), ...savedSessions].map(({ id, date }) => [id, date])),

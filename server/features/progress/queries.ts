@@ -2,10 +2,9 @@ import { type RawBuilder, sql } from 'kysely';
 import type { NamedLift } from '@domain/progress/lifts';
 import type { DatedLift } from '@domain/progress/schema';
 import { countsForRecord } from '@domain/training/records';
-import type { SessionLog, SetLog } from '@domain/training/schema';
+import type { SetLog } from '@domain/training/schema';
 import type { Db } from '../../db/tables';
 import { parseLog } from '../logs/read';
-import { trainedSessions } from '../training/queries';
 import { liftsIn } from './session-lifts';
 import type { SessionLiftRow } from './tables';
 
@@ -97,12 +96,4 @@ export async function readLifts(db: Db, athleteId: string, exerciseId: string): 
   for (const row of rows)
     for (const { loadKg, reps } of liftsIn(row)) lifts.push({ loadKg, reps, date: row.date });
   return lifts;
-}
-
-export async function readScoredSessions(db: Db, athleteId: string): Promise<SessionLog[]> {
-  // Spelled as in the index `sessions_scored`, which a bound value would not match.
-  const rows = await trainedSessions(db, athleteId)
-    .where(sql<boolean>`body like '%"scores":[{%'`)
-    .execute();
-  return rows.map(parseLog<SessionLog>);
 }

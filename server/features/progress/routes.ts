@@ -5,7 +5,8 @@ import { progressSchema, trendPointSchema } from '@domain/progress/schema';
 import { wodsOf } from '@domain/progress/wods';
 import { visibleAthlete } from '../../access/rules';
 import type { Routes } from '../../http/api';
-import { readLifts, readScoredSessions, readRecordLifts } from './queries';
+import { readLifts, readRecordLifts } from './queries';
+import { readScoredSessions } from './session-scores';
 
 const querystring = z.object({ athleteId: idField.optional() });
 

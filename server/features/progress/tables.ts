@@ -18,5 +18,7 @@ export interface SessionLiftRow {
 declare module '../../db/tables' {
   interface Tables {
     sessionLifts: SessionLiftRow;
+    /** The title, date and scores of each trained session that has a score, as JSON, without its long workout. */
+    sessionScores: { athleteId: string; sessionId: string; body: string };
   }
 }

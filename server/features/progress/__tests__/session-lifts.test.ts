@@ -1,11 +1,14 @@
 import { randomUUID } from 'node:crypto';
 import fc from 'fast-check';
+import { sql } from 'kysely';
 import { recordsOf, trendOf } from '@domain/progress/lifts';
+import { wodsOf } from '@domain/progress/wods';
 import { signUp } from '@testing/client';
 import { aSession, aSet } from '@testing/records';
 import { serverForTests } from '@testing/server';
-import { sql } from 'kysely';
-import { up } from '../../../db/migrations/130-session-lifts';
+import { dumpTables } from '@testing/tables';
+import * as liftsMigration from '../../../db/migrations/130-session-lifts';
+import * as scoresMigration from '../../../db/migrations/180-session-scores';
 
 const server = serverForTests();
 const EXERCISES = ['back-squat', 'snatch'];
@@ -13,7 +16,10 @@ const rarely = fc.nat(7).map((draw) => draw === 0);
 
 // Few ids and few values, so that edits, moves between sessions and ties are common. 100×6 and 90×10 tie.
 const batch = fc.record({
-  sessions: fc.array(fc.record({ at: fc.nat(2), day: fc.nat(2), deleted: rarely }), { maxLength: 2 }),
+  sessions: fc.array(
+    fc.record({ at: fc.nat(2), day: fc.nat(2), rounds: fc.nat(2), isSkipped: rarely, deleted: rarely }),
+    { maxLength: 2 },
+  ),
   sets: fc.array(
     fc.record({
       at: fc.nat(15),
@@ -36,22 +42,26 @@ const estimates = (records: any[]) =>
     ]),
   );
 
-test('after any edits, records and trends are those of the sets; logs from before the summary give the same one', async () => {
+test('after any edits, records, trends and scores are those of the logs; logs from before the summaries give the same ones', async () => {
   const athlete = await signUp(server.url, 'athlete');
-  const summary = () =>
-    server.db.selectFrom('sessionLifts').selectAll().orderBy('sessionId').orderBy('exerciseId').execute();
+  const summary = async () => {
+    const { sessionLifts, sessionScores } = await dumpTables(server.db);
+    return { sessionLifts, sessionScores };
+  };
 
   await fc.assert(
     fc.asyncProperty(fc.array(batch, { minLength: 3, maxLength: 8 }), async (batches) => {
-      for (const table of ['sessionLifts', 'sets', 'sessions'] as const)
+      for (const table of ['sessionLifts', 'sessionScores', 'sets', 'sessions'] as const)
         await server.db.deleteFrom(table).execute();
       const sessions = [0, 1, 2].map((day) => aSession({ date: `2026-03-0${day + 1}` }));
       const setIds = Array.from({ length: 16 }, () => randomUUID());
       await athlete.post('/logs', { sessions });
       for (const changes of batches) {
         await athlete.post('/logs', {
-          sessions: changes.sessions.map(({ at, day, deleted }) => ({
+          sessions: changes.sessions.map(({ at, day, rounds, isSkipped, deleted }) => ({
             ...sessions[at],
+            status: isSkipped ? 'skipped' : 'finished',
+            scores: rounds ? [{ groupId: 'a', kind: 'rounds', rounds }] : [],
             date: `2026-03-0${day + 1}`,
             deleted,
           })),
@@ -75,6 +85,10 @@ test('after any edits, records and trends are those of the sets; logs from befor
           date: logs.sessions.find(({ id }: any) => id === set.sessionId).date,
         }));
       expect(estimates((await athlete.get('/progress')).lifts)).toEqual(estimates(recordsOf(lifts)));
+      const trained = logs.sessions
+        .filter(({ deleted, status }: any) => !deleted && status === 'finished')
+        .sort((a: any, b: any) => (a.id < b.id ? 1 : -1));
+      expect((await athlete.get('/progress')).wods).toEqual(wodsOf(trained));
       for (const id of EXERCISES) {
         expect((await athlete.get(`/progress/lifts/${id}`)).items).toEqual(
           trendOf(lifts.filter(({ exerciseId }: any) => exerciseId === id)),
@@ -84,13 +98,13 @@ test('after any edits, records and trends are those of the sets; logs from befor
       const kept = await summary();
       for (const undo of [
         'drop table "sessionLifts"',
-        'drop index sessions_scored',
+        'drop table "sessionScores"',
         'create index sets_best on sets (reps)',
         'create index sets_exercise on sets ("exerciseId")',
       ]) {
         await sql.raw(undo).execute(server.db);
       }
-      await up(server.db as never);
+      for (const { up } of [liftsMigration, scoresMigration]) await up(server.db as never);
       expect(await summary()).toEqual(kept);
       expect(await athlete.get('/logs')).toEqual(logs);
     }),
