@@ -32,7 +32,12 @@ export async function fillWorld(url: string) {
   await coach.put('/brand', brand);
   const block = await putBlock(coach, aBlock(undefined, { title: SECRET }));
   const assignment = await assignBlock(coach, athlete, block, date);
-  const session = aSession({ assignmentId: assignment.id, workoutId: block.workouts[0]?.id, notes: SECRET });
+  const session = aSession({
+    assignmentId: assignment.id,
+    workoutId: block.workouts[0]?.id,
+    notes: SECRET,
+    scores: [{ groupId: 'wod', kind: 'time', label: SECRET, durationSec: 300 }],
+  });
   const set = aSet(session, { exerciseName: SECRET });
   await athlete.post('/logs', { sessions: [session], sets: [set] });
 
