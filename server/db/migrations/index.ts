@@ -17,6 +17,7 @@ import * as deletedAccounts from './150-deleted-accounts';
 import * as sessionParts from './160-session-parts';
 import * as readIndexes from './170-read-indexes';
 import * as sessionScores from './180-session-scores';
+import * as commonTerms from './190-common-terms';
 
 /** Run in the order of their names. A released migration never changes: add a later one. */
 export const migrations: Record<string, Migration> = {
@@ -38,4 +39,5 @@ export const migrations: Record<string, Migration> = {
   '160-session-parts': sessionParts,
   '170-read-indexes': readIndexes,
   '180-session-scores': sessionScores,
+  '190-common-terms': commonTerms,
 };

@@ -2,8 +2,9 @@ import { sql } from 'kysely';
 import type { Food } from '@domain/nutrition/schema';
 import { foodWords, queryWords } from '@domain/nutrition/search';
 import type { Db } from '../../db/tables';
+import { forgetCommonTerms, rangesToWalk } from './common-terms';
 import type { ProductRow } from './tables';
-import { signatureOf, termRange, termsOf } from './terms';
+import { signatureOf, type TermRange, termRange, termsOf } from './terms';
 
 export type Product = Food & { barcode: string };
 
@@ -18,8 +19,7 @@ export async function findProducts(db: Db, barcode: string): Promise<Food[]> {
   return rows.map(({ body }) => JSON.parse(body));
 }
 
-function termsStartingWith(db: Db, word: string) {
-  const { from, below } = termRange(word);
+function termsIn(db: Db, { from, below }: TermRange) {
   return db.selectFrom('productTerms').where('term', '>=', from).where('term', '<', below);
 }
 
@@ -27,7 +27,7 @@ async function rarest(db: Db, words: string[]): Promise<string | undefined> {
   if (words.length < 2) return words[0];
   const counted = await Promise.all(
     words.map(async (word) => {
-      const some = termsStartingWith(db, word).select('term').orderBy('term').limit(COMMON_WORD_COUNT);
+      const some = termsIn(db, termRange(word)).select('term').orderBy('term').limit(COMMON_WORD_COUNT);
       const { count } = await db
         .selectFrom(some.as('found'))
         .select(db.fn.countAll().as('count'))
@@ -44,16 +44,20 @@ export async function searchProducts(db: Db, query: string): Promise<Food[]> {
   const driver = await rarest(db, words);
   if (driver === undefined) return [];
   const signature = signatureOf(words);
-  const rows = await termsStartingWith(db, driver)
-    .where(sql<boolean>`(${sql.ref('signature')} & ${signature}) = ${signature}`)
-    .innerJoin('products', 'products.barcode', 'productTerms.barcode')
-    .where((eb) => eb.and(words.map((word) => eb('words', 'like', `% ${word}%`))))
-    .select('body')
-    .orderBy('term')
-    .orderBy('length')
-    .orderBy('productTerms.barcode')
-    .limit(MAX_RESULTS)
-    .execute();
+  const rows: { body: string }[] = [];
+  for (const range of await rangesToWalk(db, driver, words)) {
+    const found = await termsIn(db, range)
+      .where(sql<boolean>`(${sql.ref('signature')} & ${signature}) = ${signature}`)
+      .innerJoin('products', 'products.barcode', 'productTerms.barcode')
+      .where((eb) => eb.and(words.map((word) => eb('words', 'like', `% ${word}%`))))
+      .select('body')
+      .orderBy('term')
+      .orderBy('length')
+      .orderBy('productTerms.barcode')
+      .limit(MAX_RESULTS - rows.length)
+      .execute();
+    rows.push(...found);
+  }
   return [...new Set(rows.map(({ body }) => body))].map((body) => JSON.parse(body));
 }
 
@@ -77,6 +81,7 @@ export async function saveProducts(db: Db, products: Product[]): Promise<number>
   const terms = [...rows.values()].flatMap(termsOf).sort((a, b) => a.term - b.term);
 
   await db.transaction().execute(async (trx) => {
+    await forgetCommonTerms(trx);
     for (const term of renamed.flatMap(termsOf)) {
       await trx
         .deleteFrom('productTerms')

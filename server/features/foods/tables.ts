@@ -21,5 +21,7 @@ declare module '../../db/tables' {
     foodTables: { name: 'ciqual'; edition: string; body: string };
     products: ProductRow;
     productTerms: ProductTermRow;
+    /** `neighbours` is a set of bits, in base64. See `common-terms.ts`. */
+    commonTerms: { term: number; products: number; neighbours: string };
   }
 }

@@ -23,8 +23,13 @@ function numberOf(word: string, letters: number): number {
   return number;
 }
 
+export interface TermRange {
+  from: number;
+  below: number;
+}
+
 /** The terms of all words that start with the prefix: `from` is the prefix itself, `below` is excluded. */
-export function termRange(prefix: string): { from: number; below: number } {
+export function termRange(prefix: string): TermRange {
   const from = numberOf(prefix, TERM_LETTERS);
   return { from, below: from + BASE ** Math.max(0, TERM_LETTERS - prefix.length) };
 }
@@ -41,8 +46,12 @@ export function signatureOf(words: string[]): number {
   return [...new Set(bits)].reduce((signature, bit) => signature + 2 ** bit, 0);
 }
 
+export function wordsIn({ words }: Pick<ProductRow, 'words'>): string[] {
+  return words.split(' ').filter(Boolean);
+}
+
 export function termsOf({ barcode, words }: Omit<ProductRow, 'body'>): ProductTermRow[] {
-  const list = words.split(' ').filter(Boolean);
+  const list = wordsIn({ words });
   const signature = signatureOf(list);
   const terms = new Set(list.map((word) => numberOf(word, TERM_LETTERS)));
   return [...terms].map((term) => ({ term, length: words.length, barcode, signature }));

@@ -17,6 +17,7 @@ const IMPERSONAL_TABLES = [
   'foodTables',
   'products',
   'productTerms',
+  'commonTerms',
   'spentNonces',
   'deletedAccounts',
 ];

@@ -9,6 +9,7 @@ import { PRODUCT_HEADER } from '@testing/foods';
 import { serverForTests } from '@testing/server';
 import { importCiqual } from '../import/ciqual';
 import { importProducts } from '../import/open-food-facts';
+import { noteCommonTerms } from '../common-terms';
 import { saveProducts, searchProducts } from '../products';
 
 const server = serverForTests();
@@ -154,6 +155,7 @@ describe('Open Food Facts', () => {
       server.db,
       names.map((name, index) => ({ name, barcode: String(index) })),
     );
+    await noteCommonTerms(server.db, 1);
     const prefix = fc
       .tuple(fc.constantFrom(...names.flatMap(foodWords)), fc.integer({ min: 1, max: 12 }))
       .map(([text, length]) => text.slice(0, length));
@@ -163,7 +165,21 @@ describe('Open Food Facts', () => {
         const results = await searchProducts(server.db, starts.join(' '));
         expect(results.map(({ name }) => name).sort()).toEqual(expected.sort());
       }),
-      { seed: 7 },
+      { seed: 7, numRuns: 300 },
     );
+  });
+
+  test('two words that never met are found together once a product has both', async () => {
+    await saveProducts(
+      server.db,
+      ['Elder jam', 'Elder tea', 'Hazel oil', 'Hazel tea'].map((name, index) => ({
+        name,
+        barcode: `91${index}`,
+      })),
+    );
+    await noteCommonTerms(server.db, 2);
+    expect(await searchProducts(server.db, 'elder hazel')).toEqual([]);
+    await saveProducts(server.db, [{ name: 'Elder hazel', barcode: '92' }]);
+    expect(await searchProducts(server.db, 'elder hazel')).toHaveLength(1);
   });
 });

@@ -3,6 +3,7 @@ import { energyFromMacros } from '@domain/nutrition/macros';
 import { productId } from '@domain/nutrition/own-foods';
 import type { Db } from '../../../db/tables';
 import { OperatorError } from '../../../settings';
+import { noteCommonTerms } from '../common-terms';
 import { type Product, saveProducts } from '../products';
 import { checkFigures, readFigure } from './figures';
 import { tidyName } from './names';
@@ -110,5 +111,6 @@ export async function importProducts(
     changed += await saveProducts(db, batch);
     done += batch.length;
   }
+  await noteCommonTerms(db);
   return [`Imported ${usable} products, ${changed} of them new or changed.`, ...skipped.report()];
 }
