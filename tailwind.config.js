@@ -1,3 +1,4 @@
+const { spacing } = require('tailwindcss/defaultTheme');
 const { neutral: _unbranded, errorText, ...surfaces } = require('./domain/theme/colors.json');
 
 const variable = (name) => `rgb(var(--${name}) / <alpha-value>)`;
@@ -11,11 +12,28 @@ const family = (name) =>
   ['ios', 'android', 'native'].includes(process.env.NATIVEWIND_OS)
     ? [name]
     : [name, 'system-ui', 'sans-serif'];
+// As on a phone, large text in a browser must not also double the margins around it.
+const inPixels = (length) => length.replace(/(.+)rem/, (_match, rems) => `${rems * 16}px`);
+
+// Each of these sets variables on every element, which slows a browser's every change of style.
+const UNUSED_PLUGINS = [
+  'backdropFilter',
+  'borderSpacing',
+  'boxShadow',
+  'contain',
+  'filter',
+  'fontVariantNumeric',
+  'gradientColorStops',
+  'ringWidth',
+  'scrollSnapType',
+  'transform',
+];
 
 module.exports = {
   content: ['./app/**/*.tsx', './src/**/*.{ts,tsx}', '!./src/**/__tests__/**'],
   presets: [require('nativewind/preset')],
   darkMode: 'class',
+  corePlugins: Object.fromEntries(UNUSED_PLUGINS.map((name) => [name, false])),
   theme: {
     colors: {
       ...surfaces,
@@ -24,7 +42,10 @@ module.exports = {
       primary: brandRole('primary'),
       secondary: brandRole('secondary'),
     },
+    spacing: Object.fromEntries(Object.entries(spacing).map(([step, length]) => [step, inPixels(length)])),
     extend: {
+      // Rows do wrap sooner as their text grows.
+      flexBasis: spacing,
       borderRadius: { control: '18px', panel: '26px' },
       fontFamily: { body: family('Quicksand_500Medium'), strong: family('Quicksand_700Bold') },
     },

@@ -1,4 +1,4 @@
-import axios, { type AxiosRequestConfig, isAxiosError, isCancel } from 'axios';
+import { type AxiosRequestConfig, create, isAxiosError, isCancel } from 'axios';
 import { probeServer } from './connection';
 import { ApiError } from './error';
 import { SERVER_URL } from './server-url';
@@ -27,7 +27,7 @@ export function createRequester(token?: string, onUnauthorized?: () => void): Re
   return async (method, url, options) => {
     const slow = setTimeout(probeServer, SLOW_MS);
     try {
-      const response = await axios.request({
+      const response = await create().request({
         baseURL: `${SERVER_URL}/api`,
         method,
         url,

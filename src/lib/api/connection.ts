@@ -1,8 +1,9 @@
 import NetInfo from '@react-native-community/netinfo';
 import { focusManager, onlineManager } from '@tanstack/react-query';
-import axios from 'axios';
+import { create } from 'axios';
 import { useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
+import { launched } from '@/shared/ui/launch';
 import { SERVER_URL } from './server-url';
 
 const PROBE_TIMEOUT_MS = 4000;
@@ -14,7 +15,7 @@ let nextProbe: ReturnType<typeof setTimeout> | undefined;
 /** "Online" means that our server answers promptly. While it does not, this keeps asking. */
 export function probeServer(): Promise<boolean> {
   clearTimeout(nextProbe);
-  probing ??= axios
+  probing ??= create()
     .get<{ status?: string }>(`${SERVER_URL}/api/health`, { timeout: PROBE_TIMEOUT_MS })
     // A gym's Wi-Fi portal answers 200 to anything.
     .then(({ data }) => data.status === 'ok')
@@ -32,7 +33,7 @@ export function watchConnection(): () => void {
   // Left alone, React Query would trust the browser's own events, and NetInfo would ask Google.
   onlineManager.setEventListener(() => undefined);
   NetInfo.configure({ reachabilityShouldRun: () => false });
-  const stopNetwork = NetInfo.addEventListener(() => void probeServer());
+  const stopNetwork = NetInfo.addEventListener(() => void launched.then(probeServer));
   const foreground = AppState.addEventListener('change', (state) => {
     focusManager.setFocused(state === 'active');
     if (state === 'active') void probeServer();

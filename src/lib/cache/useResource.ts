@@ -2,6 +2,7 @@ import { hashKey, type QueryKey, queryOptions, useQuery, type UseQueryOptions } 
 import { useMemo } from 'react';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
+import { launched } from '@/shared/ui/launch';
 import type { Loadable } from '@/shared/ui/Loaded';
 import { useAccount } from '../account/context';
 import type { Requester } from '../api/client';
@@ -33,7 +34,8 @@ export function resourceQuery<Data>(
 ): UseQueryOptions<Data> {
   return queryOptions({
     queryKey,
-    queryFn: ({ signal }) => request<Data>('GET', url, { params, signal }),
+    // What is stored is shown before anything is fetched.
+    queryFn: ({ signal }) => launched.then(() => request<Data>('GET', url, { params, signal })),
     enabled,
     meta: { keep },
     gcTime: keep === 'never' ? UNSTORED_GC_MS : Infinity,

@@ -10,7 +10,12 @@ export function Avatar({ name }: { name: string }): ReactElement {
       aria-hidden
       className="h-11 w-11 items-center justify-center rounded-full border border-line bg-raised"
     >
-      <Text variant="strong" tone="secondary" maxFontSizeMultiplier={1.2}>
+      <Text
+        variant="strong"
+        tone="secondary"
+        maxFontSizeMultiplier={1.2}
+        className="web:text-[length:min(1rem,19px)]"
+      >
         {monogramOf(name)}
       </Text>
     </View>

@@ -3,6 +3,7 @@ import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfig, type ToastConfigParams } from 'react-native-toast-message';
 import { Icon } from './Icon';
+import { launched } from './launch';
 import { Text } from './Text';
 
 function drawToast({ type, text1, isVisible }: ToastConfigParams<unknown>): ReactElement | null {
@@ -32,7 +33,7 @@ export function ToastHost(): ReactElement {
 const SHEET_CLOSE_MS = 50;
 
 function show(type: 'error' | 'success', text1: string, visibilityTime: number): void {
-  setTimeout(() => Toast.show({ type, text1, visibilityTime }), SHEET_CLOSE_MS);
+  void launched.then(() => setTimeout(() => Toast.show({ type, text1, visibilityTime }), SHEET_CLOSE_MS));
 }
 
 export const toast = {

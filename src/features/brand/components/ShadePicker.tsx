@@ -1,6 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 import ColorPicker, { HueSlider, Panel1 } from 'reanimated-color-picker';
+import { leaveTabOrder } from './leave-tab-order';
 
 interface Props {
   color: string;
@@ -22,7 +23,7 @@ export function ShadePicker({ color, onChange }: Props): ReactElement {
   }
   return (
     // Shades cannot be told by ear: a screen reader has the presets and the hex field.
-    <View aria-hidden testID="color-picker">
+    <View aria-hidden ref={leaveTabOrder} testID="color-picker">
       <ColorPicker
         value={given}
         boundedThumb

@@ -50,6 +50,7 @@ export function WeekDays({ agenda: { week, today }, selected, onSelect }: Props)
               variant="caption"
               tone={toneOr('muted')}
               numberOfLines={1}
+              className="web:text-[length:min(0.75rem,4vw)]"
               maxFontSizeMultiplier={MAX_TEXT_SCALE}
             >
               {format.date(date, 'weekday')}

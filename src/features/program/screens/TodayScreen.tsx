@@ -8,6 +8,7 @@ import { InactivePlanNotice } from '@/features/subscription';
 import { useWorkoutUnderWay } from '@/features/training';
 import { useFormat } from '@/shared/format/useFormat';
 import { useToday } from '@/shared/format/useToday';
+import { AfterLaunch } from '@/shared/ui/launch';
 import { ListRow } from '@/shared/ui/ListRow';
 import { Loaded } from '@/shared/ui/Loaded';
 import { useMe } from '@/stores/me';
@@ -68,7 +69,9 @@ export function TodayScreen(): ReactElement {
       ) : (
         <NoProgram />
       )}
-      <HealthCards />
+      <AfterLaunch>
+        <HealthCards />
+      </AfterLaunch>
     </TodayFrame>
   );
 }

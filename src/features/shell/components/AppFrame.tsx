@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { SyncStatusFrame } from '@/features/sync';
+import { AfterLaunch } from '@/shared/ui/launch';
 import { ConfirmHost } from '@/shared/ui/confirm';
 import { KeyboardSpace } from '@/shared/ui/KeyboardSpace';
 import { ToastHost } from '@/shared/ui/toast';
@@ -15,7 +16,9 @@ export function AppFrame(): ReactElement {
         </SyncStatusFrame>
       </KeyboardSpace>
       <ConfirmHost />
-      <ToastHost />
+      <AfterLaunch>
+        <ToastHost />
+      </AfterLaunch>
     </View>
   );
 }

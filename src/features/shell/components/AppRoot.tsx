@@ -10,6 +10,7 @@ import { keepAppOffline } from '@/lib/service-worker';
 import { colors } from '@/shared/theme/colors';
 import { useAppFonts } from '@/shared/theme/fonts';
 import { NEUTRAL_THEME, ThemeProvider } from '@/shared/theme/ThemeProvider';
+import { endLaunch } from '@/shared/ui/launch';
 import { restoreSignIn, useSignIn } from '@/stores/sign-in';
 import { AppFrame } from './AppFrame';
 import { SignedIn } from './SignedIn';
@@ -29,7 +30,9 @@ export function AppRoot(): ReactElement | null {
     return watchConnection();
   }, []);
   useEffect(() => {
-    if (isReady) void hideAsync();
+    if (!isReady) return;
+    void hideAsync();
+    endLaunch();
   }, [isReady]);
 
   if (failure) throw failure;
