@@ -20,8 +20,8 @@ declare module './tables' {
 }
 
 export interface DatedRecords<Item> {
-  /** Oldest first. Both dates are included. */
-  list(scope: PersonalScope, range?: { from?: string; to?: string }): Promise<Item[]>;
+  /** The JSON of `{items}`, oldest first. Both dates are included. */
+  listJson(scope: PersonalScope, range?: { from?: string; to?: string }): Promise<string>;
   /** Resolves to the record that it replaced. */
   save(athlete: UserRow, record: Item): Promise<Item | undefined>;
   remove(athlete: UserRow, id: string): Promise<Item>;
@@ -35,7 +35,7 @@ export function datedRecords<Item extends { id: string; date: string }>(
     db.selectFrom(table).selectAll().where('id', '=', id).executeTakeFirst();
 
   return {
-    async list({ athleteId, recordedFrom }, { from = '', to = '9999-12-31' } = {}) {
+    async listJson({ athleteId, recordedFrom }, { from = '', to = '9999-12-31' } = {}) {
       const rows = await db
         .selectFrom(table)
         .select('body')
@@ -46,7 +46,7 @@ export function datedRecords<Item extends { id: string; date: string }>(
         .orderBy('date')
         .orderBy('recordedAt')
         .execute();
-      return rows.map(({ body }) => JSON.parse(body));
+      return `{"items":[${rows.map(({ body }) => body).join()}]}`;
     },
     async save(athlete, record) {
       const previous = freeOrOwned(await find(record.id), 'athleteId', athlete);

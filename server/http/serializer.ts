@@ -1,4 +1,4 @@
-import type { FastifySerializerCompiler } from 'fastify';
+import type { FastifyReply, FastifySerializerCompiler } from 'fastify';
 import { z } from 'zod';
 
 /**
@@ -9,3 +9,8 @@ export const serializerCompiler: FastifySerializerCompiler<z.ZodType> = ({ schem
   let compiled: z.ZodType | undefined;
   return (data) => JSON.stringify((compiled ??= z.compile(schema)).parse(data));
 };
+
+/** For JSON that was checked when it was stored, and may be long: it goes out as it is. */
+export function sendStored(reply: FastifyReply, json: string): FastifyReply {
+  return reply.type('application/json').send(json);
+}

@@ -1,4 +1,3 @@
-import type { FastifyReply } from 'fastify';
 import { z } from 'zod';
 import {
   type Block,
@@ -13,14 +12,10 @@ import { freeOrOwned, owned } from '../../access/rules';
 import type { UserRow } from '../../db/tables';
 import type { Routes } from '../../http/api';
 import { HttpError, notFound } from '../../http/errors';
+import { sendStored } from '../../http/serializer';
 import { blockOf, deleteBlock, findBlockRow, hasActiveAssignments, listBlocks, saveBlock } from './queries';
 
 const workoutParams = idParams.extend({ workoutId: keyField });
-
-/** A stored block is checked JSON already, and may be long: it goes out as it is. */
-function sendStored(reply: FastifyReply, json: string): FastifyReply {
-  return reply.type('application/json').send(json);
-}
 
 function workoutOf({ workouts }: Block, id: string): Workout {
   const workout = workouts.find((candidate) => candidate.id === id);

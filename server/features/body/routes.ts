@@ -4,6 +4,7 @@ import { personalScope } from '../../access/personal-data';
 import { datedRecords } from '../../db/dated-records';
 import type { Routes } from '../../http/api';
 import { athleteDaysQuery } from '../../http/athlete-days';
+import { sendStored } from '../../http/serializer';
 import { deleteMedia } from '../media/remove';
 
 export const bodyRoutes: Routes = (api, services) => {
@@ -16,9 +17,8 @@ export const bodyRoutes: Routes = (api, services) => {
       config: { access: 'user' },
       schema: { querystring: athleteDaysQuery, response: { 200: listOf(bodyEntrySchema) } },
     },
-    async ({ user, query }) => ({
-      items: await entries.list(await personalScope(db, user, query.athleteId), query),
-    }),
+    async ({ user, query }, reply) =>
+      sendStored(reply, await entries.listJson(await personalScope(db, user, query.athleteId), query)),
   );
 
   api.put(

@@ -11,6 +11,7 @@ import { visibleAthlete } from '../../access/rules';
 import { datedRecords } from '../../db/dated-records';
 import type { Routes } from '../../http/api';
 import { athleteDaysQuery } from '../../http/athlete-days';
+import { sendStored } from '../../http/serializer';
 import { findDietPlan, saveDietPlan } from './queries';
 
 const planParams = z.object({ athleteId: idField });
@@ -44,9 +45,8 @@ export const nutritionRoutes: Routes = (api, { db, realtime }) => {
       config: { access: 'user' },
       schema: { querystring: athleteDaysQuery, response: { 200: listOf(diaryEntrySchema) } },
     },
-    async ({ user, query }) => ({
-      items: await diary.list(await personalScope(db, user, query.athleteId), query),
-    }),
+    async ({ user, query }, reply) =>
+      sendStored(reply, await diary.listJson(await personalScope(db, user, query.athleteId), query)),
   );
 
   api.put(

@@ -83,7 +83,7 @@ export async function readRecordLifts(db: Db, athleteId: string): Promise<NamedL
   });
 }
 
-/** The two bests of each session. */
+/** The heaviest lift of each session, and its strongest where that is another. */
 export async function readLifts(db: Db, athleteId: string, exerciseId: string): Promise<DatedLift[]> {
   const rows = await db
     .selectFrom('sessionLifts')
@@ -93,7 +93,9 @@ export async function readLifts(db: Db, athleteId: string, exerciseId: string): 
     .orderBy('date')
     .execute();
   const lifts: DatedLift[] = [];
-  for (const row of rows)
-    for (const { loadKg, reps } of liftsIn(row)) lifts.push({ loadKg, reps, date: row.date });
+  for (const { date, heaviestKg, heaviestReps, strongestKg, strongestReps } of rows) {
+    lifts.push({ date, loadKg: heaviestKg, reps: heaviestReps });
+    if (strongestKg !== heaviestKg) lifts.push({ date, loadKg: strongestKg, reps: strongestReps });
+  }
   return lifts;
 }

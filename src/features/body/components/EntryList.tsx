@@ -6,10 +6,10 @@ import { SyncMark } from '@/features/sync';
 import { useFormat } from '@/shared/format/useFormat';
 import { ListRow } from '@/shared/ui/ListRow';
 import { Section } from '@/shared/ui/Section';
+import { ShowMore } from '@/shared/ui/ShowMore';
 import { Text } from '@/shared/ui/Text';
 import { useMe } from '@/stores/me';
 import { useSiteNames } from '../hooks/useSiteNames';
-import { ShowMore } from './ShowMore';
 
 interface Props {
   entries: BodyEntry[];

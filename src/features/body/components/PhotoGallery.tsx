@@ -7,8 +7,8 @@ import { useFormat } from '@/shared/format/useFormat';
 import { Button } from '@/shared/ui/Button';
 import { Section } from '@/shared/ui/Section';
 import { Sheet } from '@/shared/ui/Sheet';
+import { ShowMore } from '@/shared/ui/ShowMore';
 import { Text } from '@/shared/ui/Text';
-import { ShowMore } from './ShowMore';
 
 export type Photo = BodyEntry & { photoKey: string };
 

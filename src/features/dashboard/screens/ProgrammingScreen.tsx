@@ -14,7 +14,10 @@ import { DeskPage } from '@/shared/ui/DeskPage';
 import { EmptyState } from '@/shared/ui/EmptyState';
 import { ListRow } from '@/shared/ui/ListRow';
 import { Loaded } from '@/shared/ui/Loaded';
+import { ShowMore } from '@/shared/ui/ShowMore';
 import { SearchField } from '../components/SearchField';
+
+const BLOCKS_PER_PAGE = 24;
 
 const openGrid = (id: string): void => router.push(`/dashboard/programming/${id}`);
 
@@ -77,7 +80,9 @@ export function ProgrammingScreen(): ReactElement {
       <Loaded from={blocks}>
         {({ items }) =>
           items.length > 0 ? (
-            <BlockCards blocks={items.filter(({ title }) => matches(title))} />
+            <ShowMore items={items.filter(({ title }) => matches(title))} pageSize={BLOCKS_PER_PAGE}>
+              {(shown) => <BlockCards blocks={shown} />}
+            </ShowMore>
           ) : (
             <EmptyState
               icon="barbell-outline"

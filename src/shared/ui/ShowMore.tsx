@@ -1,6 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, type ReactNode, useState } from 'react';
-import { Button } from '@/shared/ui/Button';
+import { Button } from './Button';
 
 interface Props<Item> {
   items: Item[];
