@@ -1,7 +1,4 @@
-const LAYERS = ['app', 'src/features', 'src/stores', 'src/lib', 'src/shared', 'domain'];
-
-// A second entry, for the dashboard: the index is on the launch path, and the editor is too heavy for it.
-const BLOCK_EDITING = '^src/features/blocks/editing\\.ts$';
+const LAYERS = ['app', 'src/on-demand', 'src/features', 'src/stores', 'src/lib', 'src/shared', 'domain'];
 
 const forbid = (name, from, to) => ({ name, severity: 'error', from, to });
 
@@ -25,7 +22,7 @@ module.exports = {
       { path: '^src/features/([^/]+)/' },
       {
         path: '^src/features/',
-        pathNot: ['^src/features/$1/', '^src/features/[^/]+/index\\.ts$', BLOCK_EDITING],
+        pathNot: ['^src/features/$1/', '^src/features/[^/]+/(index|launch)\\.ts$'],
       },
     ),
   ],

@@ -46,11 +46,6 @@ module.exports = defineConfig([
           selector: 'Literal[value=/#[0-9a-fA-F]{6}\\b|rgba?\\(/]',
           message: 'Colour values stand only in the theme.',
         },
-        {
-          selector:
-            'JSXOpeningElement[name.name=/^(ActivityIndicator|Image.*|KeyboardAvoidingView|SafeAreaView|Switch|Touchable.*|VirtualizedList)$/] > JSXAttribute[name.name=/[cC]lassName$/]',
-          message: 'On the web it takes no class unless src/lib/lean-web/class-takers.ts lists it.',
-        },
       ],
       'no-restricted-imports': [
         'error',

@@ -60,7 +60,7 @@ module.exports = {
   maxWorkers: Math.max(2, availableParallelism() - 1),
   workerIdleMemoryLimit: '1500MB',
   projects: [
-    onNode('rules', ['<rootDir>/{domain,src,scripts}/**/*.test.ts']),
+    onNode('rules', ['<rootDir>/{domain,src}/**/*.test.ts']),
     onNode('server', ['<rootDir>/server/**/*.test.ts']),
     ...(process.env.TEST_S3_URL ? [onNode('cluster', ['<rootDir>/server/**/*.cluster.ts'])] : []),
     onPhone('ios'),

@@ -1,1 +1,3 @@
-export { ProviderReturnScreen as default } from '@/features/account/screens/ProviderReturnScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('ProviderReturnScreen');

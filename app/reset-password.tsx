@@ -1,1 +1,3 @@
-export { ResetPasswordScreen as default } from '@/features/account/screens/ResetPasswordScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('ResetPasswordScreen');

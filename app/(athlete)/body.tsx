@@ -1,1 +1,3 @@
-export { BodyScreen as default } from '@/features/body/screens/BodyScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('BodyScreen');

@@ -1,1 +1,3 @@
-export { CompetitionsScreen as default } from '@/features/competitions/screens/CompetitionsScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('CompetitionsScreen');

@@ -1,1 +1,3 @@
-export { JoinScreen as default } from '@/features/invites/screens/JoinScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('JoinScreen');

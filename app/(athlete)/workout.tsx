@@ -1,1 +1,3 @@
-export { WorkoutScreen as default } from '@/features/program/screens/WorkoutScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('WorkoutScreen');

@@ -1,1 +1,3 @@
-export { ResetRequestScreen as default } from '@/features/account/screens/ResetRequestScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('ResetRequestScreen');

@@ -1,1 +1,3 @@
-export { SignInScreen as default } from '@/features/account/screens/SignInScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('SignInScreen');

@@ -1,1 +1,3 @@
-export { SignUpScreen as default } from '@/features/account/screens/SignUpScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('SignUpScreen');

@@ -1,1 +1,3 @@
-export { AssignScreen as default } from '@/features/assignments/screens/AssignScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('AssignScreen');

@@ -1,1 +1,3 @@
-export { BrandSetupScreen as default } from '@/features/brand/screens/BrandScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('BrandSetupScreen');

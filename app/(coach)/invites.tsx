@@ -1,1 +1,3 @@
-export { InvitesScreen as default } from '@/features/invites/screens/InvitesScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('InvitesScreen');

@@ -1,1 +1,3 @@
-export { LibraryScreen as default } from '@/features/exercises/screens/LibraryScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('LibraryScreen');

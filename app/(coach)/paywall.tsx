@@ -1,1 +1,3 @@
-export { PaywallScreen as default } from '@/features/subscription/screens/PaywallScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('PaywallScreen');

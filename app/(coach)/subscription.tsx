@@ -1,1 +1,3 @@
-export { SubscriptionScreen as default } from '@/features/subscription/screens/SubscriptionScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('SubscriptionScreen');

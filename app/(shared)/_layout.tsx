@@ -1,7 +1,9 @@
 import type { ReactElement } from 'react';
-import { DeskFrame } from '@/features/dashboard/pages';
 import { Gate } from '@/features/shell/components/Gate';
 import { PlainStack } from '@/features/shell/components/PlainStack';
+import { onDemand } from '@/on-demand';
+
+const DeskFrame = onDemand('DeskFrame');
 
 export default function SharedLayout(): ReactElement {
   return (

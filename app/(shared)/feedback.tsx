@@ -1,1 +1,3 @@
-export { FeedbackScreen as default } from '@/features/feedback/screens/FeedbackScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('FeedbackScreen');

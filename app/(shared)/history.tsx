@@ -1,1 +1,3 @@
-export { HistoryScreen as default } from '@/features/training/screens/HistoryScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('HistoryScreen');

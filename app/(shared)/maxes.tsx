@@ -1,1 +1,3 @@
-export { MaxesScreen as default } from '@/features/maxes/screens/MaxesScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('MaxesScreen');

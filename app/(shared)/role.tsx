@@ -1,1 +1,3 @@
-export { RoleChoiceScreen as default } from '@/features/account/screens/RoleChoiceScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('RoleChoiceScreen');

@@ -1,1 +1,3 @@
-export { SyncScreen as default } from '@/features/sync/screens/SyncScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('SyncScreen');

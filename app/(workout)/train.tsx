@@ -1,1 +1,3 @@
-export { FocusScreen as default } from '@/features/training/screens/FocusScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('FocusScreen');

@@ -1,7 +1,9 @@
 import { Slot } from 'expo-router';
 import type { ReactElement } from 'react';
-import { DeskFrame } from '@/features/dashboard/pages';
 import { Gate } from '@/features/shell/components/Gate';
+import { onDemand } from '@/on-demand';
+
+const DeskFrame = onDemand('DeskFrame');
 
 export default function DashboardLayout(): ReactElement {
   return (

@@ -1,1 +1,3 @@
-export { ChatListScreen as default } from '@/features/chat/screens/ChatListScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('ChatListScreen');

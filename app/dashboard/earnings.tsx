@@ -1,1 +1,3 @@
-export { EarningsPage as default } from '@/features/dashboard/pages';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('EarningsPage');

@@ -1,1 +1,3 @@
-export { PageEditorPage as default } from '@/features/dashboard/pages';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('PageEditorPage');

@@ -3,9 +3,8 @@ import { existsSync } from 'node:fs';
 import { readdir, readFile, rename, rm, stat, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { promisify } from 'node:util';
-import { gzip } from 'node:zlib';
+import { brotliCompress, gzip } from 'node:zlib';
 import { generateSW } from 'workbox-build';
-import { rechunk } from './rechunk';
 import { run } from './run';
 
 const OUTPUT = 'dist/web';
@@ -43,9 +42,11 @@ async function hashSources(): Promise<string> {
 export async function compressFiles(folder: string): Promise<void> {
   const files = (await filesUnder(folder)).filter((file) => /\.(js|css|html|ttf|json|wasm)$/.test(file));
   await Promise.all(
-    files.map(async (file) =>
-      writeFile(`${file}.gz`, await promisify(gzip)(await readFile(file), { level: 9 })),
-    ),
+    files.map(async (file) => {
+      const bytes = await readFile(file);
+      await writeFile(`${file}.gz`, await promisify(gzip)(bytes, { level: 9 }));
+      await writeFile(`${file}.br`, await promisify(brotliCompress)(bytes));
+    }),
   );
 }
 
@@ -55,7 +56,6 @@ export async function buildWebIfStale(): Promise<void> {
 
   console.log('Building the web app.');
   await run(`npx expo export --platform web --output-dir ${STAGING}`);
-  await rechunk(STAGING);
   await generateSW({
     swDest: join(STAGING, 'sw.js'),
     globDirectory: STAGING,

@@ -1,1 +1,3 @@
-export { NutritionScreen as default } from '@/features/nutrition/screens/NutritionScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('NutritionScreen');

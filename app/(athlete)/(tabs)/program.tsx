@@ -1,1 +1,3 @@
-export { ProgramScreen as default } from '@/features/program/screens/ProgramScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('ProgramScreen');

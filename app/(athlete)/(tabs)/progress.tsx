@@ -1,1 +1,3 @@
-export { ProgressScreen as default } from '@/features/progress/screens/ProgressScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('ProgressScreen');

@@ -1,1 +1,3 @@
-export { CoachTabs as default } from '@/features/shell/components/CoachTabs';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('CoachTabs');

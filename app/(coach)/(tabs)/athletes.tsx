@@ -1,1 +1,3 @@
-export { AthletesScreen as default } from '@/features/athletes/screens/AthletesScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('AthletesScreen');

@@ -1,1 +1,3 @@
-export { BusinessScreen as default } from '@/features/business/screens/BusinessScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('BusinessScreen');

@@ -1,1 +1,3 @@
-export { InboxScreen as default } from '@/features/feedback/screens/InboxScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('InboxScreen');

@@ -1,1 +1,3 @@
-export { ProgramsScreen as default } from '@/features/blocks/screens/ProgramsScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('ProgramsScreen');

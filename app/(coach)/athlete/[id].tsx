@@ -1,1 +1,3 @@
-export { AthleteProfileScreen as default } from '@/features/athlete-profile/screens/AthleteProfileScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('AthleteProfileScreen');

@@ -1,1 +1,3 @@
-export { BlockEditorScreen as default } from '@/features/blocks/screens/BlockEditorScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('BlockEditorScreen');

@@ -1,1 +1,3 @@
-export { CompetitionScreen as default } from '@/features/competitions/screens/CompetitionScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('CompetitionScreen');

@@ -1,1 +1,3 @@
-export { SessionScreen as default } from '@/features/training/screens/SessionScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('SessionScreen');

@@ -1,1 +1,3 @@
-export { ThreadScreen as default } from '@/features/chat/screens/ThreadScreen';
+import { onDemand } from '@/on-demand';
+
+export default onDemand('ThreadScreen');

@@ -1,9 +1,4 @@
-import { deferred } from '@/shared/ui/deferred';
-
 export { DeleteAccountButton } from './components/DeleteAccountButton';
+export { NameSheet } from './components/NameSheet';
+export { PasswordSheet } from './components/PasswordSheet';
 export { useHasPassword } from './hooks/useHasPassword';
-
-export const NameSheet = deferred(() => import('./components/NameSheet').then((m) => m.NameSheet));
-export const PasswordSheet = deferred(() =>
-  import('./components/PasswordSheet').then((m) => m.PasswordSheet),
-);

@@ -1,8 +1,3 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export { useAssignments } from './hooks/assignments';
-
-export const AssignSheet = deferred(() => import('./components/AssignSheet').then((m) => m.AssignSheet));
-export const AthleteAssignments = deferred(() =>
-  import('./components/AthleteAssignments').then((m) => m.AthleteAssignments),
-);
+export { AssignSheet } from './components/AssignSheet';
+export { AthleteAssignments } from './components/AthleteAssignments';
+export * from './launch';

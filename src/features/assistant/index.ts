@@ -1,8 +1,2 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export const AssistantScreen = deferred(() =>
-  import('./screens/AssistantScreen').then((m) => m.AssistantScreen),
-);
-export const AcceptedChange = deferred(() =>
-  import('./components/AcceptedChange').then((m) => m.AcceptedChange),
-);
+export { AcceptedChange } from './components/AcceptedChange';
+export { AssistantScreen } from './screens/AssistantScreen';

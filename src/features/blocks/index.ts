@@ -1,16 +1,14 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export { blockResource, useBlock, useBlocks, useSaveBlock } from './hooks/blocks';
-export { type BlockEditor, useBlockEditor } from './hooks/useBlockEditor';
-export { useGroupTitle, usePrescriptionText } from './hooks/wording';
-
-export const SaveProblem = deferred(() => import('./components/SaveProblem').then((m) => m.SaveProblem));
-export const NewBlockSheet = deferred(() =>
-  import('./components/NewBlockSheet').then((m) => m.NewBlockSheet),
-);
-export const NotationSheet = deferred(() =>
-  import('./components/NotationSheet').then((m) => m.NotationSheet),
-);
-export const RepeatWeekSheet = deferred(() =>
-  import('./components/RepeatWeekSheet').then((m) => m.RepeatWeekSheet),
-);
+export { BlockMenu } from './components/BlockMenu';
+export { NewBlockSheet } from './components/NewBlockSheet';
+export { NotationHelp } from './components/NotationHelp';
+export { NotationPreview } from './components/NotationPreview';
+export { NotationSheet } from './components/NotationSheet';
+export { ProblemCard } from './components/ProblemCard';
+export { RepeatWeekSheet } from './components/RepeatWeekSheet';
+export { SaveProblem } from './components/SaveProblem';
+export { useBlock, useBlocks, useFollowerCount, useSaveBlock } from './hooks/blocks';
+export { type BlockEditor, type EditBlock, useBlockEditor } from './hooks/useBlockEditor';
+export { useCopyBlock } from './hooks/useCopyBlock';
+export { useNotation } from './hooks/useNotation';
+export { useBlockSubtitle, useGroupTitle } from './hooks/wording';
+export * from './launch';

@@ -1,5 +1,2 @@
-import { deferred } from '@/shared/ui/deferred';
-
+export { AthleteBody } from './components/AthleteBody';
 export { useBodyEntries } from './hooks/body-entries';
-
-export const AthleteBody = deferred(() => import('./components/AthleteBody').then((m) => m.AthleteBody));

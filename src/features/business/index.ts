@@ -1,5 +1,1 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export const EarningsScreen = deferred(() =>
-  import('./screens/EarningsScreen').then((m) => m.EarningsScreen),
-);
+export { EarningsScreen } from './screens/EarningsScreen';

@@ -1,2 +1,2 @@
 export { ChatBackground } from './components/ChatBackground';
-export { useUnreadMessageCount } from './hooks/threads';
+export * from './launch';

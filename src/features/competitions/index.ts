@@ -1,13 +1,6 @@
-import { deferred } from '@/shared/ui/deferred';
-
+export { AthleteCompetitions } from './components/AthleteCompetitions';
 export { SexQuestion } from './components/SexQuestion';
+export { UpcomingCompetitions } from './components/UpcomingCompetitions';
 export { useCompetitions } from './hooks/competitions';
 export { useLifter } from './hooks/useLifter';
 export { usePointsText } from './hooks/wording';
-
-export const AthleteCompetitions = deferred(() =>
-  import('./components/AthleteCompetitions').then((m) => m.AthleteCompetitions),
-);
-export const UpcomingCompetitions = deferred(() =>
-  import('./components/UpcomingCompetitions').then((m) => m.UpcomingCompetitions),
-);

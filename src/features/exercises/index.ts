@@ -1,7 +1,3 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export { useExerciseName, useExercises, useSaveExercise } from './hooks/exercises';
-
-export const ExercisePicker = deferred(() =>
-  import('./components/ExercisePicker').then((m) => m.ExercisePicker),
-);
+export { ExercisePicker } from './components/ExercisePicker';
+export { useSaveExercise } from './hooks/exercises';
+export * from './launch';

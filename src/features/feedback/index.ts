@@ -1,3 +1,3 @@
 export { FeedbackButton } from './components/FeedbackButton';
-export { UnreadReplies } from './components/UnreadReplies';
 export { useInboxCount, useWaitingFeedback } from './hooks/inbox';
+export * from './launch';

@@ -1,5 +1,1 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export const InviteWelcome = deferred(() =>
-  import('./components/InviteWelcome').then((m) => m.InviteWelcome),
-);
+export { InviteWelcome } from './components/InviteWelcome';

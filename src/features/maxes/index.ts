@@ -1,5 +1,3 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export { useMaxes, useTargetLoad } from './hooks/maxes';
-
-export const MaxSheet = deferred(() => import('./components/MaxSheet').then((m) => m.MaxSheet));
+export { MaxSheet } from './components/MaxSheet';
+export { useMaxes } from './hooks/maxes';
+export * from './launch';

@@ -1,16 +1,9 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export { useDeleteMedia, useQueueMedia } from './hooks/queue';
+export { AnnotatedVideo } from './components/AnnotatedVideo';
 export type { Composed } from './components/Composer';
+export { Composer } from './components/Composer';
+export { MediaBackground } from './components/MediaBackground';
+export { MediaView } from './components/MediaView';
+export { UploadMark } from './components/UploadMark';
+export { useDeleteMedia, useQueueMedia } from './hooks/queue';
 export { useMediaPicker } from './hooks/useMediaPicker';
 export { useKindName, useMediaErrorMessage } from './hooks/wording';
-
-export const MediaView = deferred(() => import('./components/MediaView').then((m) => m.MediaView));
-export const UploadMark = deferred(() => import('./components/UploadMark').then((m) => m.UploadMark));
-export const Composer = deferred(() => import('./components/Composer').then((m) => m.Composer));
-export const AnnotatedVideo = deferred(() =>
-  import('./components/AnnotatedVideo').then((m) => m.AnnotatedVideo),
-);
-export const MediaBackground = deferred(() =>
-  import('./components/MediaBackground').then((m) => m.MediaBackground),
-);

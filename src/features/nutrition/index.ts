@@ -1,5 +1,1 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export const AthleteNutrition = deferred(() =>
-  import('./components/AthleteNutrition').then((m) => m.AthleteNutrition),
-);
+export { AthleteNutrition } from './components/AthleteNutrition';

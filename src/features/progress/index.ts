@@ -1,5 +1,1 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export const AthleteProgress = deferred(() =>
-  import('./components/AthleteProgress').then((m) => m.AthleteProgress),
-);
+export { AthleteProgress } from './components/AthleteProgress';

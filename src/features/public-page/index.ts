@@ -1,5 +1,1 @@
-import { deferred } from '@/shared/ui/deferred';
-
-export const PageEditorScreen = deferred(() =>
-  import('./screens/PageEditorScreen').then((m) => m.PageEditorScreen),
-);
+export { PageEditorScreen } from './screens/PageEditorScreen';

@@ -1,11 +1,4 @@
-import { deferred } from '@/shared/ui/deferred';
-
+export { AthleteSessions } from './components/AthleteSessions';
 export { TrainingBackground } from './components/TrainingBackground';
-export { useWorkoutUnderWay } from './hooks/useWorkoutUnderWay';
-
-export const AthleteSessions = deferred(() =>
-  import('./components/AthleteSessions').then((m) => m.AthleteSessions),
-);
-export const WorkoutPreview = deferred(() =>
-  import('./components/WorkoutPreview').then((m) => m.WorkoutPreview),
-);
+export { WorkoutPreview } from './components/WorkoutPreview';
+export * from './launch';

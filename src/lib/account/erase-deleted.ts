@@ -1,4 +1,5 @@
 import { publicRequest } from '../api/client';
+import { eraseAccountMedia } from '../media/erase';
 import { deviceStore } from '../storage/device-store';
 import { clearStore, scopedStore } from '../storage/scoped-store';
 
@@ -16,7 +17,7 @@ export async function eraseDeletedAccounts(signedInId?: string): Promise<void> {
     });
     if (!deleted) continue;
     // Files go first: the stored keys are what brings this back after a kill.
-    await (await import('../media/erase')).eraseAccountMedia(id, []);
+    await eraseAccountMedia(id, []);
     for (const scope of ['outbox', 'account']) await clearStore(scopedStore(deviceStore, `${scope}/${id}`));
   }
 }

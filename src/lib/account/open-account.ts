@@ -4,6 +4,8 @@ import { createRequester, type Requester } from '../api/client';
 import { probeServer } from '../api/connection';
 import { createStoredCache } from '../cache/stored-cache';
 import { newId } from '../ids';
+import { eraseAccountMedia } from '../media/erase';
+import { uploadKeptFile } from '../media/upload';
 import { createOutbox, type Outbox } from '../outbox/outbox';
 import { createQueue } from '../outbox/queue';
 import { joinPeers } from '../outbox/tabs';
@@ -40,7 +42,7 @@ export async function openAccount({ token, user }: Credentials, events: AccountE
   const outbox = createOutbox({
     queue,
     request,
-    upload: async (entry) => (await import('../media/upload')).uploadKeptFile(account, entry),
+    upload: (entry) => uploadKeptFile(account, entry),
     keepAccepted: cache.keepAccepted,
     maySend: () => isOpen && onlineManager.isOnline() && peers.isSender(),
     probeServer,
@@ -73,7 +75,7 @@ export async function openAccount({ token, user }: Credentials, events: AccountE
       await clearStore(storage);
       if (erase === 'everything') await clearStore(outboxStore);
       const unsent = erase === 'everything' ? [] : queue.entries();
-      await (await import('../media/erase')).eraseAccountMedia(user.id, unsent);
+      await eraseAccountMedia(user.id, unsent);
     },
   };
   void outbox.resume();

@@ -2,21 +2,19 @@ import { useEffect } from 'react';
 import type { Socket } from 'socket.io-client';
 import { create } from 'zustand';
 import { useAccount } from '../account/context';
+import { connectRealtime } from './connect';
 
 const useConnection = create<{ socket?: Socket }>(() => ({}));
 
-/** Holds the account's one socket open. Its library loads after the first screen. */
+/** Holds the account's one socket open. */
 export function useRealtimeConnection(): void {
   const { token, queryClient } = useAccount();
   useEffect(() => {
-    const connecting = import('./connect').then(({ connectRealtime }) => {
-      const connection = connectRealtime(token, queryClient);
-      useConnection.setState({ socket: connection.socket });
-      return connection;
-    });
+    const connection = connectRealtime(token, queryClient);
+    useConnection.setState({ socket: connection.socket });
     return () => {
       useConnection.setState({ socket: undefined });
-      void connecting.then((connection) => connection.close());
+      connection.close();
     };
   }, [token, queryClient]);
 }

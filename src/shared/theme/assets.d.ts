@@ -1,5 +1,1 @@
 declare module '*.css';
-declare module '*.ttf' {
-  const asset: number;
-  export default asset;
-}

@@ -2,7 +2,7 @@ import { FONT_FILES } from './font-files';
 
 for (const [family, address] of Object.entries(FONT_FILES)) {
   // No other font can stand in for icons.
-  const display = family === 'Ionicons' ? 'block' : 'swap';
+  const display = family === 'ionicons' ? 'block' : 'swap';
   document.fonts.add(new FontFace(family, `url("${address}")`, { display }));
 }
 

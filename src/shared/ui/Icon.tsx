@@ -1,9 +1,9 @@
-import glyphs from '@expo/vector-icons/build/vendor/react-native-vector-icons/glyphmaps/Ionicons.json';
+import Ionicons from '@expo/vector-icons/Ionicons';
 import type { ReactElement } from 'react';
 import { Text } from 'react-native';
 import { type Tone, useTones } from '../theme/tones';
 
-export type IconName = keyof typeof glyphs;
+export type IconName = keyof typeof Ionicons.glyphMap;
 
 interface Props {
   name: IconName;
@@ -23,7 +23,7 @@ export function Icon({ name, size = 22, tone = 'text' }: Props): ReactElement {
       allowFontScaling={false}
       selectable={false}
       style={{
-        fontFamily: 'Ionicons',
+        fontFamily: Ionicons.getFontFamily(),
         fontSize: size,
         lineHeight: size,
         width: size,
@@ -34,7 +34,7 @@ export function Icon({ name, size = 22, tone = 'text' }: Props): ReactElement {
         color,
       }}
     >
-      {String.fromCodePoint(glyphs[name])}
+      {String.fromCodePoint(Number(Ionicons.glyphMap[name]))}
     </Text>
   );
 }

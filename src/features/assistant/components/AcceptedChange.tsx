@@ -3,7 +3,7 @@ import { hashKey } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import type { Block } from '@domain/blocks/schema';
-import type { EditBlock } from '@/features/blocks/editing';
+import type { EditBlock } from '@/features/blocks';
 import { Button } from '@/shared/ui/Button';
 import { Notice } from '@/shared/ui/Notice';
 import { useConversation } from '../hooks/useConversation';

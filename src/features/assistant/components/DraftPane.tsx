@@ -8,7 +8,7 @@ import { nameKey } from '@domain/exercises/search';
 import { parseNotation } from '@domain/notation/parse';
 import { applyReading, replacedWorkouts, usedExerciseIds } from '@domain/notation/scope';
 import { useBlock, useBlocks, useSaveBlock } from '@/features/blocks';
-import { NotationPreview, ProblemCard, useCopyBlock } from '@/features/blocks/editing';
+import { NotationPreview, ProblemCard, useCopyBlock } from '@/features/blocks';
 import { useExercises } from '@/features/exercises';
 import { newId } from '@/lib/ids';
 import { Button } from '@/shared/ui/Button';

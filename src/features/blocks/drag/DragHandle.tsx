@@ -1,12 +1,15 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { useGestureLibraries } from '@/lib/gestures';
 import { Icon } from '@/shared/ui/Icon';
 import type { Dragged } from './drop-target';
 import type { GroupDrag } from './useGroupDrag';
 
 /** Hidden from screen readers, who have the row's menu for the same moves. */
-export function DragHandle({ drag, dragged }: { drag: GroupDrag; dragged: Dragged }): ReactElement {
+export function DragHandle({ drag, dragged }: { drag: GroupDrag; dragged: Dragged }): ReactElement | null {
+  const { data: gestures } = useGestureLibraries();
+  if (!gestures) return null;
+  const { Gesture, GestureDetector } = gestures;
   const id = `drag-${dragged.itemId ?? dragged.groupId}`;
   const pan = Gesture.Pan()
     .withTestId(id)

@@ -1,6 +1,7 @@
 import { createContext, type ReactElement, type ReactNode, useContext, useRef, useState } from 'react';
 import { ScrollView, View } from 'react-native';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import { useGestureLibraries } from '@/lib/gestures';
+import { Loaded } from '@/shared/ui/Loaded';
 import type { Frame } from './drop-target';
 
 const EDGE_PX = 48;
@@ -28,6 +29,7 @@ export function frameOf(view: View): Promise<Frame> {
 
 /** A scrolling list whose rows can be dragged past what is on screen. */
 export function DragScrollView({ children }: { children: ReactNode }): ReactElement {
+  const gestures = useGestureLibraries();
   const viewport = useRef<View>(null);
   const list = useRef<ScrollView>(null);
   const position = useRef({ offset: 0, contentHeight: 0, top: 0, height: Infinity });
@@ -49,20 +51,24 @@ export function DragScrollView({ children }: { children: ReactNode }): ReactElem
   };
 
   return (
-    <GestureHandlerRootView style={{ flex: 1 }}>
-      <View ref={viewport} collapsable={false} className="flex-1">
-        <ScrollView
-          ref={list}
-          scrollEnabled={!isHeld}
-          scrollEventThrottle={16}
-          showsVerticalScrollIndicator={false}
-          onScroll={({ nativeEvent }) => (position.current.offset = nativeEvent.contentOffset.y)}
-          onContentSizeChange={(_width, height) => (position.current.contentHeight = height)}
-          contentContainerClassName="gap-2.5 pb-6"
-        >
-          <ScrollerContext value={scroller}>{children}</ScrollerContext>
-        </ScrollView>
-      </View>
-    </GestureHandlerRootView>
+    <Loaded from={gestures}>
+      {({ GestureHandlerRootView }) => (
+        <GestureHandlerRootView style={{ flex: 1 }}>
+          <View ref={viewport} collapsable={false} className="flex-1">
+            <ScrollView
+              ref={list}
+              scrollEnabled={!isHeld}
+              scrollEventThrottle={16}
+              showsVerticalScrollIndicator={false}
+              onScroll={({ nativeEvent }) => (position.current.offset = nativeEvent.contentOffset.y)}
+              onContentSizeChange={(_width, height) => (position.current.contentHeight = height)}
+              contentContainerClassName="gap-2.5 pb-6"
+            >
+              <ScrollerContext value={scroller}>{children}</ScrollerContext>
+            </ScrollView>
+          </View>
+        </GestureHandlerRootView>
+      )}
+    </Loaded>
   );
 }

@@ -5,15 +5,13 @@ import { parseHex } from '@domain/brand/hex';
 import { isBlackish } from '@domain/brand/palette';
 import type { BrandColor } from '@domain/brand/types';
 import { Card } from '@/shared/ui/Card';
-import { deferred } from '@/shared/ui/deferred';
 import { Icon } from '@/shared/ui/Icon';
 import { IconButton } from '@/shared/ui/IconButton';
 import { Notice } from '@/shared/ui/Notice';
 import { Text } from '@/shared/ui/Text';
 import { TextField } from '@/shared/ui/TextField';
 import { Swatch } from './Swatch';
-
-const ShadePicker = deferred(() => import('./ShadePicker').then((m) => m.ShadePicker));
+import { ShadePicker } from './ShadePicker';
 
 interface Props {
   label: string;

@@ -1,12 +1,11 @@
-import { type ReactElement, useEffect } from 'react';
+import { useEffect } from 'react';
 import type { Message } from '@domain/chat/schema';
-import { MediaBackground } from '@/features/media';
 import { useAccount } from '@/lib/account/context';
 import { useSocket } from '@/lib/realtime/hooks';
 import { latestMessagesKey, THREADS_KEY } from '../hooks/threads';
 
 /** Keeps the unread counts current on every screen. */
-export function ChatBackground(): ReactElement | undefined {
+export function ChatBackground(): null {
   const socket = useSocket();
   const { queryClient, user } = useAccount();
   useEffect(() => {
@@ -18,6 +17,5 @@ export function ChatBackground(): ReactElement | undefined {
     socket?.on('message:new', onMessage).on('message:read', onRead);
     return () => void socket?.off('message:new', onMessage).off('message:read', onRead);
   }, [socket, queryClient, user.id]);
-  // Tidying files can wait, like the socket, until the first screen is drawn.
-  return socket && <MediaBackground />;
+  return null;
 }

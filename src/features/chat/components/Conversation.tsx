@@ -12,7 +12,7 @@ import { IconButton } from '@/shared/ui/IconButton';
 import { Loaded } from '@/shared/ui/Loaded';
 import { toast } from '@/shared/ui/toast';
 import { useMe } from '@/stores/me';
-import { GroupSheet } from './DeferredGroupSheet';
+import { GroupSheet } from './GroupSheet';
 import { MessageBubble } from './MessageBubble';
 import { useMessages } from '../hooks/messages';
 import { useMarkRead } from '../hooks/useMarkRead';

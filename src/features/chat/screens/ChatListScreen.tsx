@@ -10,7 +10,6 @@ import { useMoment } from '@/shared/format/useMoment';
 import { Avatar } from '@/shared/ui/Avatar';
 import { Badge } from '@/shared/ui/Badge';
 import { Button } from '@/shared/ui/Button';
-import { deferred } from '@/shared/ui/deferred';
 import { DeskPane, DeskSplit, useHasTwoPanes } from '@/shared/ui/DeskSplit';
 import { EmptyState } from '@/shared/ui/EmptyState';
 import { Icon } from '@/shared/ui/Icon';
@@ -19,10 +18,9 @@ import { Loaded } from '@/shared/ui/Loaded';
 import { Screen } from '@/shared/ui/Screen';
 import { Text } from '@/shared/ui/Text';
 import { useMe } from '@/stores/me';
-import { GroupSheet } from '../components/DeferredGroupSheet';
+import { GroupSheet } from '../components/GroupSheet';
 import { useThreads } from '../hooks/threads';
-
-const Conversation = deferred(() => import('../components/Conversation').then((m) => m.Conversation));
+import { Conversation } from '../components/Conversation';
 
 interface RowProps {
   thread: Thread;

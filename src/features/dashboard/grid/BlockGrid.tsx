@@ -4,7 +4,7 @@ import { setWeeks } from '@domain/blocks/edits';
 import { type Cell, isSameCell } from '@domain/blocks/grid';
 import { MAX_WEEKS } from '@domain/blocks/limits';
 import type { Block } from '@domain/blocks/schema';
-import type { EditBlock } from '@/features/blocks/editing';
+import type { EditBlock } from '@/features/blocks';
 import { Button } from '@/shared/ui/Button';
 import { CellEditor, type CellEditorHandle } from './CellEditor';
 import { cellAround, DAYS, isInEditor, workoutIdAround } from './cells';

@@ -14,7 +14,7 @@ import { addWorkout } from '@domain/blocks/edits';
 import type { Cell } from '@domain/blocks/grid';
 import type { Block } from '@domain/blocks/schema';
 import { applyReading } from '@domain/notation/scope';
-import { type EditBlock, ProblemCard, useNotation } from '@/features/blocks/editing';
+import { type EditBlock, ProblemCard, useNotation } from '@/features/blocks';
 import { newId } from '@/lib/ids';
 import { useAskBeforeClosing } from '@/shared/forms/useAskBeforeClosing';
 import { Button } from '@/shared/ui/Button';

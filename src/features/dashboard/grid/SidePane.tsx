@@ -1,6 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import type { ReactElement, ReactNode } from 'react';
-import { NotationHelp } from '@/features/blocks/editing';
+import { NotationHelp } from '@/features/blocks';
 import { TabStrip } from '@/shared/ui/TabStrip';
 
 export type SideTab = 'library' | 'help';

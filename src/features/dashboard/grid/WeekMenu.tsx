@@ -5,7 +5,7 @@ import { workoutsOfWeek } from '@domain/blocks/layout';
 import { MAX_WEEKS } from '@domain/blocks/limits';
 import type { Block } from '@domain/blocks/schema';
 import { NotationSheet, RepeatWeekSheet } from '@/features/blocks';
-import type { EditBlock } from '@/features/blocks/editing';
+import type { EditBlock } from '@/features/blocks';
 import { newId } from '@/lib/ids';
 import { ActionSheet } from '@/shared/ui/ActionSheet';
 

@@ -3,7 +3,7 @@ import { useEffect, useEffectEvent } from 'react';
 import { clearArea, type Clip, pasteWorkouts, shifted, workoutsInArea } from '@domain/blocks/grid';
 import type { Block } from '@domain/blocks/schema';
 import { printWeek, printWorkout } from '@domain/notation/print';
-import type { EditBlock } from '@/features/blocks/editing';
+import type { EditBlock } from '@/features/blocks';
 import { useExerciseName } from '@/features/exercises';
 import { newId } from '@/lib/ids';
 import { toast } from '@/shared/ui/toast';

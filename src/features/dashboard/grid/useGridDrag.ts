@@ -1,7 +1,7 @@
 import { type DOMAttributes, type DragEvent, useState } from 'react';
 import { changeWorkout, duplicateWorkout } from '@domain/blocks/edits';
 import { type Cell, isSameCell } from '@domain/blocks/grid';
-import type { EditBlock } from '@/features/blocks/editing';
+import type { EditBlock } from '@/features/blocks';
 import { newId } from '@/lib/ids';
 import { cellAround, isInEditor, workoutIdAround } from './cells';
 

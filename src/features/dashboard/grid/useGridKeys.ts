@@ -2,7 +2,7 @@ import type { KeyboardEvent } from 'react';
 import { type Cell, clearArea, moveWorkouts, shifted, workoutsInArea } from '@domain/blocks/grid';
 import { DAYS_IN_WEEK } from '@domain/blocks/limits';
 import type { Block } from '@domain/blocks/schema';
-import type { EditBlock } from '@/features/blocks/editing';
+import type { EditBlock } from '@/features/blocks';
 import { isCellItself } from './cells';
 import type { GridCursor } from './useGridCursor';
 

@@ -5,7 +5,7 @@ import type { Block } from '@domain/blocks/schema';
 import { AssignSheet } from '@/features/assignments';
 import { AcceptedChange } from '@/features/assistant';
 import { type BlockEditor, SaveProblem, useBlockEditor } from '@/features/blocks';
-import { BlockMenu, useBlockSubtitle } from '@/features/blocks/editing';
+import { BlockMenu, useBlockSubtitle } from '@/features/blocks';
 import { useWaitingEntry } from '@/lib/outbox/hooks';
 import { Button } from '@/shared/ui/Button';
 import { DeskPage } from '@/shared/ui/DeskPage';

@@ -6,7 +6,7 @@ import { View } from 'react-native';
 import type { BlockSummary } from '@domain/blocks/schema';
 import { matcherFor } from '@domain/search';
 import { NewBlockSheet, useBlocks } from '@/features/blocks';
-import { useBlockSubtitle, useFollowerCount } from '@/features/blocks/editing';
+import { useBlockSubtitle, useFollowerCount } from '@/features/blocks';
 import { SyncMark } from '@/features/sync';
 import { Badge } from '@/shared/ui/Badge';
 import { Button } from '@/shared/ui/Button';

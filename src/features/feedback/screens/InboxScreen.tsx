@@ -6,7 +6,6 @@ import type { Feedback } from '@domain/feedback/schema';
 import { useKindName } from '@/features/media';
 import { InactivePlanNotice } from '@/features/subscription';
 import { useMoment } from '@/shared/format/useMoment';
-import { deferred } from '@/shared/ui/deferred';
 import { DeskPane, DeskSplit, useHasTwoPanes } from '@/shared/ui/DeskSplit';
 import { EmptyState } from '@/shared/ui/EmptyState';
 import { ListRow } from '@/shared/ui/ListRow';
@@ -18,6 +17,7 @@ import { LoggedSets } from '../components/LoggedSets';
 import { threadHref } from '../hooks/feedback';
 import { useInbox, useInboxCount } from '../hooks/inbox';
 import { useRefetchOnLogs } from '../hooks/useRefetchOnLogs';
+import { FeedbackThread } from '../components/FeedbackThread';
 
 const ICONS = {
   video: 'videocam-outline',
@@ -25,8 +25,6 @@ const ICONS = {
   audio: 'mic-outline',
   text: 'chatbubble-outline',
 } as const;
-
-const FeedbackThread = deferred(() => import('../components/FeedbackThread').then((m) => m.FeedbackThread));
 
 interface RowProps {
   item: Feedback;

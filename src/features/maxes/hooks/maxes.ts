@@ -1,7 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 import type { Maxes, TrainingMax } from '@domain/maxes/schema';
 import { currentMaxes, type Targeted, targetLoad } from '@domain/maxes/targets';
-import { useExercises } from '@/features/exercises';
+import { useExercises } from '@/features/exercises/launch';
 import { useResource } from '@/lib/cache/useResource';
 import { useOutbox } from '@/lib/outbox/hooks';
 import type { Loadable } from '@/shared/ui/Loaded';

@@ -3,14 +3,12 @@ import { VideoView } from 'expo-video';
 import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 import { type Annotation, annotationAt, byMoment, fitPicture, type Size } from '@domain/feedback/annotations';
-import { deferred } from '@/shared/ui/deferred';
 import { useAnnotatedPlayback } from '../hooks/useAnnotatedPlayback';
 import { usePlayer } from '../hooks/usePlayer';
 import { MediaSource } from './MediaSource';
 import { Scrubber } from './Scrubber';
 import { Strokes } from './Strokes';
-
-const DrawingPad = deferred(() => import('./DrawingPad').then((m) => m.DrawingPad));
+import { DrawingPad } from './DrawingPad';
 
 interface Props {
   mediaKey: string;

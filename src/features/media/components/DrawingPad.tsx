@@ -1,7 +1,7 @@
 import { type ReactElement, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Gesture, GestureDetector, GestureHandlerRootView } from 'react-native-gesture-handler';
 import { type Annotation, extendStroke, type Size, toPicturePoint } from '@domain/feedback/annotations';
+import { useGestureLibraries } from '@/lib/gestures';
 import { Strokes } from './Strokes';
 
 interface Props {
@@ -11,10 +11,13 @@ interface Props {
   onDraw: (drawing: Annotation) => void;
 }
 
-export function DrawingPad({ box, hold, onDraw }: Props): ReactElement {
+export function DrawingPad({ box, hold, onDraw }: Props): ReactElement | null {
   // A gesture's events can come faster than renders, so the stroke is gathered outside of state.
   const underWay = useRef<Annotation>(undefined);
   const [shown, setShown] = useState<Annotation>();
+  const { data: gestures } = useGestureLibraries();
+  if (!gestures) return null;
+  const { Gesture, GestureDetector, GestureHandlerRootView } = gestures;
 
   function extend({ x, y }: { x: number; y: number }): void {
     const { tSec, strokes } = underWay.current ?? { tSec: hold(), strokes: [] };
@@ -41,7 +44,7 @@ export function DrawingPad({ box, hold, onDraw }: Props): ReactElement {
   return (
     <GestureHandlerRootView style={StyleSheet.absoluteFill}>
       <GestureDetector gesture={pen}>
-        <View collapsable={false} style={StyleSheet.absoluteFill}>
+        <View testID="drawing-pad" collapsable={false} style={StyleSheet.absoluteFill}>
           {shown && <Strokes strokes={shown.strokes} box={box} />}
         </View>
       </GestureDetector>

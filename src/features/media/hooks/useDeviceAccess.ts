@@ -1,17 +1,14 @@
 import { useLingui } from '@lingui/react/macro';
-import type { Device } from '@/lib/media/permissions';
+import { type Device, requestAccess } from '@/lib/media/permissions';
 import { openSystemSettings } from '@/lib/media/system-settings';
 import { confirm } from '@/shared/ui/confirm';
 import { toast } from '@/shared/ui/toast';
-
-const loadPermissions = (): Promise<typeof import('@/lib/media/permissions')> =>
-  import('@/lib/media/permissions');
 
 /** Asks on first use. Resolves to whether access is given; a denial has then been explained. */
 export function useDeviceAccess(): (device: Device) => Promise<boolean> {
   const { t } = useLingui();
   return async (device) => {
-    if (await (await loadPermissions()).requestAccess(device)) return true;
+    if (await requestAccess(device)) return true;
     const title = device === 'camera' ? t`Camera access is off` : t`Microphone access is off`;
     if (!openSystemSettings) {
       toast.error(t`${title}. Allow it for this site in your browser's settings.`);

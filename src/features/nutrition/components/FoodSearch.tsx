@@ -5,7 +5,6 @@ import { MAX_FOOD_NAME } from '@domain/nutrition/macros';
 import type { Food } from '@domain/nutrition/schema';
 import type { Searchable } from '@domain/nutrition/search';
 import { Button } from '@/shared/ui/Button';
-import { deferred } from '@/shared/ui/deferred';
 import { EmptyState } from '@/shared/ui/EmptyState';
 import { IconButton } from '@/shared/ui/IconButton';
 import { Notice } from '@/shared/ui/Notice';
@@ -13,8 +12,7 @@ import { Text } from '@/shared/ui/Text';
 import { TextField } from '@/shared/ui/TextField';
 import { type FoodSearch as Search, useFoodSearch } from '../hooks/useFoodSearch';
 import { FoodRow } from './FoodRow';
-
-const BarcodeScanner = deferred(() => import('./BarcodeScanner').then((m) => m.BarcodeScanner));
+import { BarcodeScanner } from './BarcodeScanner';
 
 function SearchStatus({ foods, barcode, products }: Search): ReactElement | null {
   const { t } = useLingui();

@@ -1,4 +1,5 @@
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
+import { indexFoodBase } from '@domain/nutrition/food-base';
 import type { Food, FoodTable } from '@domain/nutrition/schema';
 import type { Searchable } from '@domain/nutrition/search';
 import { useAccount } from '@/lib/account/context';
@@ -51,10 +52,7 @@ export function useFoodBase(): Loadable<Searchable<Food>[]> {
     networkMode: 'always',
     enabled: table !== undefined,
     placeholderData: keepPreviousData,
-    queryFn: async () => {
-      const { indexFoodBase } = await import('@domain/nutrition/food-base');
-      return indexFoodBase(table?.rows ?? [], locale);
-    },
+    queryFn: () => indexFoodBase(table?.rows ?? [], locale),
   });
   return { data, error, isPaused, refetch };
 }

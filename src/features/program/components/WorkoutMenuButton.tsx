@@ -2,11 +2,9 @@ import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
 import type { DatedWorkout } from '@domain/program/courses';
 import { isOpen } from '@domain/program/schedule';
-import { deferred } from '@/shared/ui/deferred';
 import { IconButton } from '@/shared/ui/IconButton';
 import { useWorkoutTitle } from '../hooks/wording';
-
-const WorkoutMenu = deferred(() => import('./WorkoutMenu').then((m) => m.WorkoutMenu));
+import { WorkoutMenu } from './WorkoutMenu';
 
 export function WorkoutMenuButton({ dated }: { dated: DatedWorkout }): ReactElement | null {
   const { t } = useLingui();

@@ -4,7 +4,7 @@ import { I18nProvider } from '@lingui/react';
 import { DarkTheme, ThemeProvider as NavigationTheme } from 'expo-router';
 import { hideAsync, preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
-import { type ReactElement, useEffect, useState } from 'react';
+import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { watchConnection } from '@/lib/api/connection';
 import { keepAppOffline } from '@/lib/service-worker';
 import { colors } from '@/shared/theme/colors';
@@ -19,7 +19,8 @@ void preventAutoHideAsync();
 
 const NAVIGATION_THEME = { ...DarkTheme, colors: { ...DarkTheme.colors, background: colors.page } };
 
-export function AppRoot(): ReactElement | null {
+/** `background` runs behind every screen of a signed-in user, once the first is on display. */
+export function AppRoot({ background }: { background: ReactNode }): ReactElement | null {
   const { account } = useSignIn();
   const [failure, setFailure] = useState<unknown>();
   const isReady = useAppFonts() && account !== undefined;
@@ -42,7 +43,7 @@ export function AppRoot(): ReactElement | null {
       <NavigationTheme value={NAVIGATION_THEME}>
         <StatusBar style="light" />
         {account ? (
-          <SignedIn key={account.token} account={account} />
+          <SignedIn key={account.token} account={account} background={background} />
         ) : (
           <ThemeProvider theme={NEUTRAL_THEME}>
             <AppFrame />

@@ -1,6 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
 import type { ReactElement } from 'react';
-import { useUnreadMessageCount } from '@/features/chat';
+import { useUnreadMessageCount } from '@/features/chat/launch';
 import { RoleTabs } from './RoleTabs';
 
 export function AthleteTabs(): ReactElement {

@@ -1,9 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTraining } from '@/features/logs';
-import { deferred } from '@/shared/ui/deferred';
 import { useRun } from '@/stores/workout';
-
-const TimerSignals = deferred(() => import('./TimerSignals').then((m) => m.TimerSignals));
+import { TimerSignals } from './TimerSignals';
 
 /** Keeps the offline snapshot fresh, and the timers sounding, whichever screen is open. */
 export function TrainingBackground(): ReactElement | null {

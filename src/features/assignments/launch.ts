@@ -1,0 +1,1 @@
+export { useAssignments } from './hooks/assignments';

@@ -1,0 +1,2 @@
+export { blockResource } from './hooks/blocks';
+export { usePrescriptionText } from './hooks/wording';

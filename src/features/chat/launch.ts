@@ -1,0 +1,1 @@
+export { useUnreadMessageCount } from './hooks/threads';

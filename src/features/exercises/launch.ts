@@ -1,0 +1,1 @@
+export { useExerciseName, useExercises } from './hooks/exercises';

@@ -1,0 +1,1 @@
+export { UnreadReplies } from './components/UnreadReplies';

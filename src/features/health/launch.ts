@@ -1,0 +1,1 @@
+export { HealthCards } from './components/HealthCards';

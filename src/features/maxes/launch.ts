@@ -1,0 +1,1 @@
+export { useTargetLoad } from './hooks/maxes';

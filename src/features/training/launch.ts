@@ -1,0 +1,1 @@
+export { useWorkoutUnderWay } from './hooks/useWorkoutUnderWay';
