@@ -1,5 +1,7 @@
 import { onlineManager } from '@tanstack/react-query';
 import { act, cleanup, renderRouter } from 'expo-router/testing-library';
+// It keeps the timers that it finds as it loads, and those are fake inside renderRouter.
+import 'socket.io-client';
 import { deviceStore } from '@/lib/storage/device-store';
 import { secretStore } from '@/lib/storage/secret-store';
 import { useSignIn } from '@/stores/sign-in';
