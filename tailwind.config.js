@@ -26,6 +26,7 @@ const UNUSED_PLUGINS = [
   'gradientColorStops',
   'ringWidth',
   'scrollSnapType',
+  'touchAction',
   'transform',
 ];
 

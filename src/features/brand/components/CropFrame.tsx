@@ -58,7 +58,7 @@ function Handle({
         return true;
       }}
       onResponderMove={(event) => onChange(moveEdge(crop, edge, grip.current + fingerAt(event)))}
-      className="absolute items-center justify-center web:cursor-grab web:touch-none web:select-none"
+      className="absolute items-center justify-center web:cursor-grab web:[touch-action:none] web:select-none"
       style={{ width: HANDLE, height: HANDLE, left: x * width, top: y * height }}
     >
       <View

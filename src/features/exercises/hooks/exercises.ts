@@ -1,5 +1,5 @@
 import { useLingui } from '@lingui/react/macro';
-import { useMemo } from 'react';
+import type { Locale } from '@domain/account/schema';
 import { type Exercise, exerciseLibrary } from '@domain/exercises/library';
 import type { OwnExercise } from '@domain/exercises/schema';
 import { type Listed, useResource } from '@/lib/cache/useResource';
@@ -14,6 +14,20 @@ export interface Library {
   byId: Map<string, Exercise>;
 }
 
+const NONE: OwnExercise[] = [];
+// Every row that names an exercise asks for the library, so they share one.
+const libraries: Record<Locale, WeakMap<OwnExercise[], Library>> = { en: new WeakMap(), fr: new WeakMap() };
+
+function libraryOf(locale: Locale, own: OwnExercise[]): Library {
+  let library = libraries[locale].get(own);
+  if (!library) {
+    const items = exerciseLibrary(locale, own);
+    library = { items, byId: new Map(items.map((exercise) => [exercise.id, exercise])) };
+    libraries[locale].set(own, library);
+  }
+  return library;
+}
+
 /** Always has data: the built-in exercises ship with the app. */
 export function useExercises(): Loadable<Library> & { data: Library } {
   const { i18n } = useLingui();
@@ -24,12 +38,7 @@ export function useExercises(): Loadable<Library> & { data: Library } {
     params: { own: true },
     keep: 'always',
   });
-  const ownItems = own.data?.items;
-  const data = useMemo(() => {
-    const items = exerciseLibrary(locale, ownItems);
-    return { items, byId: new Map(items.map((exercise) => [exercise.id, exercise])) };
-  }, [locale, ownItems]);
-  return { ...own, data };
+  return { ...own, data: libraryOf(locale, own.data?.items ?? NONE) };
 }
 
 export function useExerciseName(): (id: string) => string {
