@@ -8,6 +8,17 @@ import { expect, test } from './support/test';
 
 const NEW_PASSWORD = 'a brand new phrase';
 
+for (const [role, firstStep] of [
+  ['Coach', 'Brand name'],
+  ['Athlete', 'Invite code'],
+] as const) {
+  test(`choosing ${role} leads to the first step, which asks for: ${firstStep}`, async ({ open, server }) => {
+    const page = await open(await signUp(server.url));
+    await page.getByRole('button', { name: new RegExp(`^${role}`) }).click();
+    await expect(page.getByLabel(firstStep)).toBeVisible();
+  });
+}
+
 test("a provider signs a new user in, and the operator's link gives them a password", async ({ open }) => {
   const email = 'zoe@example.org';
   const provider = await startProvider({ email, name: 'Zoé Petit' });

@@ -1,7 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
 import { useMutation } from '@tanstack/react-query';
 import { Redirect, router } from 'expo-router';
-import { type ReactElement, useState } from 'react';
+import { type ReactElement, useEffect, useState } from 'react';
 import type { Role, User } from '@domain/account/schema';
 import { InviteWelcome } from '@/features/invites';
 import { useAccount } from '@/lib/account/context';
@@ -25,10 +25,15 @@ export function RoleChoiceScreen(): ReactElement {
     async onSuccess(user) {
       await queryClient.cancelQueries({ queryKey: ME_KEY });
       queryClient.setQueryData(ME_KEY, user);
-      const destination = takeDestination();
-      router.replace(user.role === 'coach' ? '/brand-setup' : (destination ?? '/join'));
     },
   });
+
+  // The first step's gate turns away whoever has no role, so leave only once the profile shows it.
+  useEffect(() => {
+    if (!role || !choice.isSuccess) return;
+    const destination = takeDestination();
+    router.replace(role === 'coach' ? '/brand-setup' : (destination ?? '/join'));
+  }, [role, choice.isSuccess]);
 
   if (role && (choice.isIdle || choice.isError)) return <Redirect href="/" />;
   const cardOf = (chosen: Role) => ({
