@@ -4,9 +4,12 @@ import { CURRENCIES } from './money';
 
 const MAX_CENTS = 100_000_000;
 
+/** In the order in which prospects are listed. */
+export const PROSPECT_STATUSES = ['new', 'contacted', 'won', 'lost'] as const;
+
 export const prospectDetailsSchema = z.object({
   name: textField(80),
-  status: z.enum(['new', 'contacted', 'won', 'lost']),
+  status: z.enum(PROSPECT_STATUSES),
   /** An email or a phone number. */
   contact: textField(254, 0).default(''),
   /** The coach's own note, or what a visitor wrote on the public page. */

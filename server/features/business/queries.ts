@@ -1,11 +1,30 @@
 import { type RawBuilder, sql } from 'kysely';
-import type { MonthTotal, Payment, PaymentDetails, Prospect, ProspectDetails } from '@domain/business/schema';
+import {
+  type MonthTotal,
+  type Payment,
+  type PaymentDetails,
+  type Prospect,
+  PROSPECT_STATUSES,
+  type ProspectDetails,
+} from '@domain/business/schema';
 import type { Db, Tables } from '../../db/tables';
 import { notFound } from '../../http/errors';
 import './tables';
 
-export function listProspects(db: Db, coachId: string): Promise<Prospect[]> {
-  return db.selectFrom('prospects').selectAll().where('coachId', '=', coachId).execute();
+const STATUS_RANK = sql.raw(
+  `case status ${PROSPECT_STATUSES.map((status, rank) => `when '${status}' then ${rank}`).join(' ')} end`,
+);
+
+/** By status, then newest first. */
+export function listProspects(db: Db, coachId: string, limit?: number): Promise<Prospect[]> {
+  const all = db
+    .selectFrom('prospects')
+    .selectAll()
+    .where('coachId', '=', coachId)
+    .orderBy(STATUS_RANK)
+    .orderBy('createdAt', 'desc')
+    .orderBy('id');
+  return (limit ? all.limit(limit) : all).execute();
 }
 
 export function findProspect(db: Db, id: string): Promise<Tables['prospects'] | undefined> {

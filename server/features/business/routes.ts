@@ -27,10 +27,21 @@ const config = { access: 'coach' } as const;
 export const businessRoutes: Routes = (api, { db, realtime }) => {
   api.get(
     '/prospects',
-    { config, schema: { response: { 200: listOf(prospectSchema) } } },
-    async ({ user }) => ({
-      items: await listProspects(db, user.id),
-    }),
+    {
+      config,
+      schema: {
+        querystring: z.object({
+          limit: z.coerce
+            .number()
+            .int()
+            .min(1)
+            .optional()
+            .describe('Only the first so many: by status, then newest first.'),
+        }),
+        response: { 200: listOf(prospectSchema) },
+      },
+    },
+    async ({ user, query }) => ({ items: await listProspects(db, user.id, query.limit) }),
   );
 
   api.put(

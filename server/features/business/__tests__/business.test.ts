@@ -80,3 +80,16 @@ test.each([
   await coach.delete(path);
   expect((await coach.get(`/${kind}`)).items).toEqual([]);
 });
+
+test('prospects are listed by status, then newest first: all of them, or the first so many', async () => {
+  const { coach } = await coachWithAthlete(server.url);
+  const rows = (['new', 'lost', 'contacted', 'new', 'won'] as const).map((status, index) => ({
+    ...{ id: randomUUID(), coachId: coach.id, name: String(index), status, contact: '', note: '' },
+    createdAt: `2026-03-0${index + 1}T09:00:00.000Z`,
+  }));
+  await server.db.insertInto('prospects').values(rows).execute();
+  const namesAt = async (path: string) => (await coach.get(path)).items.map(({ name }: any) => name);
+  expect(await namesAt('/prospects')).toEqual(['3', '0', '2', '4', '1']);
+  expect(await namesAt('/prospects?limit=3')).toEqual(['3', '0', '2']);
+  expect((await coach.call('GET', '/prospects?limit=0')).status).toBe(400);
+});

@@ -1,28 +1,57 @@
 import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
-import type { Prospect } from '@domain/business/schema';
+import { View } from 'react-native';
+import { type Prospect, PROSPECT_STATUSES } from '@domain/business/schema';
 import { localDate } from '@domain/dates';
 import { SyncMark } from '@/features/sync';
 import { useFormat } from '@/shared/format/useFormat';
 import { Badge } from '@/shared/ui/Badge';
+import { Button } from '@/shared/ui/Button';
 import { EmptyState } from '@/shared/ui/EmptyState';
 import { ListRow } from '@/shared/ui/ListRow';
 import { Loaded } from '@/shared/ui/Loaded';
 import { Text } from '@/shared/ui/Text';
-import { useProspects } from '../hooks/business';
+import { useAllProspects, useFirstProspects } from '../hooks/business';
 import { useProspectStatuses } from '../hooks/wording';
 import { ProspectSheet } from './ProspectSheet';
-import { RowPages } from './RowPages';
+import { PAGE_SIZE, RowPages } from './RowPages';
 
 const BADGES = { new: 'primary', contacted: 'muted', won: 'secondary', lost: 'muted' } as const;
+
+function inOrder(prospects: Prospect[]): Prospect[] {
+  const rank = ({ status }: Prospect): number => PROSPECT_STATUSES.indexOf(status);
+  return [...prospects].sort((a, b) => rank(a) - rank(b) || b.createdAt.localeCompare(a.createdAt));
+}
+
+function LaterProspects({
+  firstPage,
+  children,
+}: {
+  firstPage: Prospect[];
+  children: (prospect: Prospect) => ReactElement;
+}): ReactElement {
+  const all = useAllProspects();
+  // Until it is fetched, the list holds only what this device wrote.
+  const data = all.data && all.data.items.length > firstPage.length ? all.data : undefined;
+  const isLater = ({ id }: Prospect): boolean => !firstPage.some((shown) => shown.id === id);
+  return (
+    <Loaded from={{ ...all, data }}>
+      {({ items }) => <RowPages items={inOrder(items.filter(isLater))}>{children}</RowPages>}
+    </Loaded>
+  );
+}
 
 export function ProspectList(): ReactElement {
   const { t } = useLingui();
   const format = useFormat();
-  const prospects = useProspects();
+  // One more than a page tells whether there are others.
+  const prospects = useFirstProspects(PAGE_SIZE + 1);
   const statuses = useProspectStatuses();
   const [opened, setOpened] = useState<Prospect>();
-  const rank = ({ status }: Prospect): number => statuses.findIndex(({ value }) => value === status);
+  const [showsLater, setShowsLater] = useState(false);
+  const firstPage = inOrder(prospects.data?.items ?? []).slice(0, PAGE_SIZE);
+  const statusOf = ({ status }: Prospect): string =>
+    statuses.find(({ value }) => value === status)?.label ?? '';
 
   const drawRow = (prospect: Prospect): ReactElement => (
     <ListRow
@@ -31,7 +60,7 @@ export function ProspectList(): ReactElement {
       subtitle={[format.date(localDate(new Date(prospect.createdAt)), 'short'), prospect.contact]
         .filter(Boolean)
         .join(' · ')}
-      trailing={<Badge label={statuses[rank(prospect)]?.label ?? ''} variant={BADGES[prospect.status]} />}
+      trailing={<Badge label={statusOf(prospect)} variant={BADGES[prospect.status]} />}
       action={<SyncMark id={prospect.id} />}
       onPress={() => setOpened(prospect)}
     >
@@ -41,6 +70,12 @@ export function ProspectList(): ReactElement {
         </Text>
       ) : null}
     </ListRow>
+  );
+
+  const later = showsLater ? (
+    <LaterProspects firstPage={firstPage}>{drawRow}</LaterProspects>
+  ) : (
+    <Button compact variant="ghost" label={t`Show more`} onPress={() => setShowsLater(true)} />
   );
 
   return (
@@ -54,11 +89,10 @@ export function ProspectList(): ReactElement {
               hint={t`Add the people who ask about coaching. Messages from your public page arrive here too.`}
             />
           ) : (
-            <RowPages
-              items={[...items].sort((a, b) => rank(a) - rank(b) || b.createdAt.localeCompare(a.createdAt))}
-            >
-              {drawRow}
-            </RowPages>
+            <View className="gap-1.5">
+              {firstPage.map(drawRow)}
+              {items.length > PAGE_SIZE && later}
+            </View>
           )
         }
       </Loaded>

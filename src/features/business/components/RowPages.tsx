@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { ShowMore } from '@/shared/ui/ShowMore';
 
-const PAGE_SIZE = 30;
+export const PAGE_SIZE = 30;
 
 /** A column of rows, a page at a time. */
 export function RowPages<Item>({

@@ -15,10 +15,15 @@ export interface Writer<Item> {
 }
 
 const PROSPECTS_KEY = ['business', 'prospects'];
+const ALL_PROSPECTS_KEY = [...PROSPECTS_KEY, 'all'];
 const paymentsKey = (month: string): string[] => ['business', 'payments', month];
 
-export function useProspects(): Loadable<Listed<Prospect>> {
-  return useResource({ queryKey: PROSPECTS_KEY, url: '/prospects' });
+export function useFirstProspects(limit: number): Loadable<Listed<Prospect>> {
+  return useResource({ queryKey: PROSPECTS_KEY, url: '/prospects', params: { limit } });
+}
+
+export function useAllProspects(): Loadable<Listed<Prospect>> {
+  return useResource({ queryKey: ALL_PROSPECTS_KEY, url: '/prospects' });
 }
 
 export function usePayments(month: string): Loadable<Listed<Payment>> {
@@ -59,7 +64,7 @@ function useWriter<Item extends { id: string }>(
 
 export function useProspectWriter(): Writer<Prospect> {
   const { t } = useLingui();
-  return useWriter('/prospects', t`Prospect`, () => [PROSPECTS_KEY]);
+  return useWriter('/prospects', t`Prospect`, () => [PROSPECTS_KEY, ALL_PROSPECTS_KEY]);
 }
 
 /** A payment whose date is changed shows in its new month, and leaves the month of `before`. */
