@@ -25,7 +25,13 @@ async function readEarlierWork(db: Db, athleteId: string, recentIds: string[]): 
 
 /** Those that the app shows. Taken as of yesterday, they include them in every time zone. */
 async function readCurrentAssignmentIds(db: Db, athleteId: string): Promise<string[]> {
-  const all = await db.selectFrom('assignments').selectAll().where('athleteId', '=', athleteId).execute();
+  // By id, as the app gets them: of those that start on one day, both must leave out the same.
+  const all = await db
+    .selectFrom('assignments')
+    .selectAll()
+    .where('athleteId', '=', athleteId)
+    .orderBy('id')
+    .execute();
   return shownAssignments(all, addDays(localDate(), -1)).map(({ id }) => id);
 }
 

@@ -1,7 +1,10 @@
+import { randomUUID } from 'node:crypto';
 import fc from 'fast-check';
-import { addDays } from '@domain/dates';
+import { addDays, localDate } from '@domain/dates';
+import { shownAssignments } from '@domain/program/courses';
 import { lastTime } from '@domain/training/recall';
 import { bestsOf, epley } from '@domain/training/records';
+import { putBlock } from '@testing/blocks';
 import { coachWithAthlete, signUp } from '@testing/client';
 import { aSession, aSet } from '@testing/records';
 import { serverForTests } from '@testing/server';
@@ -69,6 +72,22 @@ test('the snapshot marks every session of an assignment, and keeps an old unfini
   expect(snapshot.sessions).toHaveLength(30);
   expect(snapshot.abridged).toContain(sessions[1]!.id);
   expect(snapshot.sets.map(({ sessionId }: any) => sessionId)).toContain(sessions[0]!.id);
+});
+
+test('of many blocks that began on one day, the snapshot marks those that the app shows', async () => {
+  const { coach, athlete } = await coachWithAthlete(server.url);
+  const assigned = { blockId: (await putBlock(coach)).id, athleteId: athlete.id, startDate: '2020-01-06' };
+  const ids = Array.from({ length: 5 }, () => randomUUID()).sort();
+  for (const id of ids.reverse()) await coach.put(`/assignments/${id}`, assigned);
+  await athlete.post('/logs', {
+    sessions: [
+      ...ids.map((assignmentId) => aSession({ assignmentId, date: '2020-01-06' })),
+      ...dailySessions(8),
+    ],
+  });
+  const shown = shownAssignments((await athlete.get('/assignments')).items, localDate());
+  const marked = (await athlete.get('/training')).sessions.map(({ assignmentId }: any) => assignmentId);
+  expect(shown.map(({ id }) => marked.includes(id))).toEqual([true, true, true]);
 });
 
 test('history is paged without gap or repeat, for the athlete and their coach alone', async () => {
