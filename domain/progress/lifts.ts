@@ -47,20 +47,20 @@ export function withRecentSets(records: LiftRecord[], { sessions, sets }: Traini
 /** One point a training day. A long history is thinned by keeping the best of each run of days. */
 export function trendOf(lifts: DatedLift[]): TrendPoint[] {
   const counted = lifts.filter(countsForRecord).sort(byDate);
-  const dayNumbers = new Map<string, number>();
-  for (const { date } of counted) if (!dayNumbers.has(date)) dayNumbers.set(date, dayNumbers.size);
-  const daysPerPoint = Math.ceil(dayNumbers.size / MAX_TREND_POINTS);
-  return groupedBy(counted, ({ date }) => Math.floor((dayNumbers.get(date) ?? 0) / daysPerPoint)).flatMap(
-    (run) => {
-      const bests = bestsOf(run);
-      if (!bests) return [];
-      return {
-        date: bests.heaviest.date,
-        heaviestKg: bests.heaviest.loadKg,
-        estimateKg: epley(bests.strongest),
-      };
-    },
+  const dayStarts = [...counted.keys()].filter(
+    (at) => at === 0 || counted[at]?.date !== counted[at - 1]?.date,
   );
+  const daysPerPoint = Math.ceil(dayStarts.length / MAX_TREND_POINTS);
+  const runStarts = dayStarts.filter((_, day) => day % daysPerPoint === 0);
+  return runStarts.flatMap((start, run) => {
+    const bests = bestsOf(counted.slice(start, runStarts[run + 1]));
+    if (!bests) return [];
+    return {
+      date: bests.heaviest.date,
+      heaviestKg: bests.heaviest.loadKg,
+      estimateKg: epley(bests.strongest),
+    };
+  });
 }
 
 /** The sum of the heaviest loads really lifted in training. A lift that was never logged means no total. */

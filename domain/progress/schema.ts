@@ -16,7 +16,9 @@ const datedScoreSchema = sessionSchema.shape.scores.unwrap().element.extend({ da
 const scoredWorkSchema = z.object({
   title: z.string(),
   best: datedScoreSchema,
-  past: z.array(datedScoreSchema).describe('Newest first.'),
+  past: z
+    .array(datedScoreSchema)
+    .describe('Newest first. Their `label` and `workKey` are given once, in `best`.'),
 });
 
 export const progressSchema = z.object({

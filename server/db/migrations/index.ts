@@ -18,6 +18,7 @@ import * as sessionParts from './160-session-parts';
 import * as readIndexes from './170-read-indexes';
 import * as sessionScores from './180-session-scores';
 import * as commonTerms from './190-common-terms';
+import * as notedRecords from './200-noted-records';
 
 /** Run in the order of their names. A released migration never changes: add a later one. */
 export const migrations: Record<string, Migration> = {
@@ -40,4 +41,5 @@ export const migrations: Record<string, Migration> = {
   '170-read-indexes': readIndexes,
   '180-session-scores': sessionScores,
   '190-common-terms': commonTerms,
+  '200-noted-records': notedRecords,
 };

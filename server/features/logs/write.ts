@@ -1,5 +1,6 @@
 import type { SessionLog, SessionWrite, SetLog } from '@domain/training/schema';
 import type { Db, LogRow } from '../../db/tables';
+import { noteRecords } from '../progress/noted-records';
 import { updateSessionLifts } from '../progress/session-lifts';
 import { updateSessionScores } from '../progress/session-scores';
 import { nextVersion, type Version } from './merge';
@@ -120,14 +121,18 @@ export async function writeLogs(
   await upsertSets(db, changedSets);
 
   const savedSessions = changedSessions.map(({ log }) => log);
+  const redatedSessionIds = savedSessions
+    .filter(({ id, date }) => (storedSessions.get(id)?.date ?? date) !== date)
+    .map(({ id }) => id);
   await updateSessionScores(db, athleteId, savedSessions);
   await updateSessionLifts(db, athleteId, {
     sets: changedSets,
     dates: new Map([...storedSessions.values(), ...savedSessions].map(({ id, date }) => [id, date])),
-    redatedSessionIds: savedSessions
-      .filter(({ id, date }) => (storedSessions.get(id)?.date ?? date) !== date)
-      .map(({ id }) => id),
+    redatedSessionIds,
   });
+  const isEdit = redatedSessionIds.length > 0 || changedSets.some(({ replaces }) => replaces);
+  if (isEdit || savedSessions.some(({ status }) => status === 'finished'))
+    await noteRecords(db, athleteId, seq);
 
   return sets
     .filter(({ sessionId }) => !sessionVersions.has(sessionId))

@@ -57,9 +57,10 @@ export async function readBestLifts(
 ): Promise<(DatedLift & SessionOfExercise)[]> {
   const { rows: heaviest } = await leadingRows(athleteId, 'heaviest', exceptSessionIds).execute(db);
   const { rows: strongest } = await leadingRows(athleteId, 'strongest', exceptSessionIds).execute(db);
+  const placeOf = ({ exerciseId, sessionId, date }: SessionLiftRow) => ({ exerciseId, sessionId, date });
   return [
-    ...heaviest.map((row) => ({ ...row, ...liftsIn(row)[0] })),
-    ...strongest.map((row) => ({ ...row, ...liftsIn(row)[1] })),
+    ...heaviest.map((row) => ({ ...placeOf(row), ...liftsIn(row)[0] })),
+    ...strongest.map((row) => ({ ...placeOf(row), ...liftsIn(row)[1] })),
   ].filter(countsForRecord);
 }
 

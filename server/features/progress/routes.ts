@@ -1,11 +1,12 @@
 import { z } from 'zod';
 import { idField, keyField, listOf } from '@domain/fields';
-import { recordsOf, trendOf } from '@domain/progress/lifts';
+import { trendOf } from '@domain/progress/lifts';
 import { progressSchema, trendPointSchema } from '@domain/progress/schema';
 import { wodsOf } from '@domain/progress/wods';
 import { visibleAthlete } from '../../access/rules';
 import type { Routes } from '../../http/api';
-import { readLifts, readRecordLifts } from './queries';
+import { readRecords } from './noted-records';
+import { readLifts } from './queries';
 import { readScoredSessions } from './session-scores';
 
 const querystring = z.object({ athleteId: idField.optional() });
@@ -15,10 +16,10 @@ export const progressRoutes: Routes = (api, { db }) => {
     '/progress',
     { config: { access: 'user' }, schema: { querystring, response: { 200: progressSchema } } },
     async ({ user, query }) => {
-      const { id } = await visibleAthlete(db, user, query.athleteId);
+      const athlete = await visibleAthlete(db, user, query.athleteId);
       return {
-        lifts: recordsOf(await readRecordLifts(db, id)),
-        wods: wodsOf(await readScoredSessions(db, id)),
+        lifts: await readRecords(db, athlete),
+        wods: wodsOf(await readScoredSessions(db, athlete.id)),
       };
     },
   );

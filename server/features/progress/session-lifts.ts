@@ -1,3 +1,4 @@
+import type { SelectQueryBuilder } from 'kysely';
 import { groupedBy } from '@domain/progress/grouped';
 import { bestsOf, epley } from '@domain/training/records';
 import type { Lift } from '@domain/training/schema';
@@ -86,21 +87,29 @@ async function addSets(db: Db, athleteId: string, sets: DatedSet[]): Promise<voi
   await upsertRows(db, raisedRows(athleteId, sets, stored));
 }
 
+/** An athlete's sets, each with the session that dates it. */
+export function datedSets(
+  db: Db,
+  athleteId: string,
+): SelectQueryBuilder<Tables, 'sets' | 'sessions', object> {
+  return db
+    .selectFrom('sets')
+    .innerJoin('sessions', (join) =>
+      join.onRef('sessions.athleteId', '=', 'sets.athleteId').onRef('sessions.id', '=', 'sessionId'),
+    )
+    .where('sets.athleteId', '=', athleteId)
+    .where('sets.deleted', '=', 0);
+}
+
 async function rebuildSessions(db: Db, athleteId: string, sessionIds: string[]): Promise<void> {
   await db
     .deleteFrom('sessionLifts')
     .where('athleteId', '=', athleteId)
     .where('sessionId', 'in', sessionIds)
     .execute();
-  const sets = await db
-    .selectFrom('sets')
-    .innerJoin('sessions', (join) =>
-      join.onRef('sessions.athleteId', '=', 'sets.athleteId').onRef('sessions.id', '=', 'sessionId'),
-    )
+  const sets = await datedSets(db, athleteId)
     .select(['sessionId', 'exerciseId', 'loadKg', 'reps', 'completedAt', 'date'])
-    .where('sets.athleteId', '=', athleteId)
     .where('sessionId', 'in', sessionIds)
-    .where('sets.deleted', '=', 0)
     .execute();
   await upsertRows(db, raisedRows(athleteId, sets, []));
 }

@@ -20,5 +20,7 @@ declare module '../../db/tables' {
     sessionLifts: SessionLiftRow;
     /** The title, date and scores of each trained session that has a score, as JSON, without its long workout. */
     sessionScores: { athleteId: string; sessionId: string; body: string };
+    /** An athlete's record lifts as JSON, as they stood at the change of their logs numbered `seq`. */
+    notedRecords: { athleteId: string; seq: number; body: string };
   }
 }

@@ -51,7 +51,7 @@ test('after any edits, records, trends and scores are those of the logs; logs fr
 
   await fc.assert(
     fc.asyncProperty(fc.array(batch, { minLength: 3, maxLength: 8 }), async (batches) => {
-      for (const table of ['sessionLifts', 'sessionScores', 'sets', 'sessions'] as const)
+      for (const table of ['notedRecords', 'sessionLifts', 'sessionScores', 'sets', 'sessions'] as const)
         await server.db.deleteFrom(table).execute();
       const sessions = [0, 1, 2].map((day) => aSession({ date: `2026-03-0${day + 1}` }));
       const setIds = Array.from({ length: 16 }, () => randomUUID());
@@ -110,4 +110,26 @@ test('after any edits, records, trends and scores are those of the logs; logs fr
     }),
     { seed: 10, numRuns: 30 },
   );
+});
+
+test('a record shows during its workout, whatever was noted before, and goes with its set', async () => {
+  const athlete = await signUp(server.url, 'athlete');
+  const heaviestAfter = async (logs: object) => {
+    await athlete.post('/logs', logs);
+    return (await athlete.get('/progress')).lifts[0].heaviest;
+  };
+  const [first, second] = ['2026-03-02', '2026-03-09'].map((date) => aSession({ date, status: 'started' }));
+  const slip = aSet(second!, { loadKg: 1100 });
+  const many = Array.from({ length: 300 }, (_, index) => aSet(second!, { loadKg: 1 + index }));
+  for (const [logs, loadKg, date] of [
+    [{ sessions: [first], sets: [aSet(first!)] }, 100, '2026-03-02'],
+    [{ sessions: [{ ...first, status: 'finished' }] }, 100, '2026-03-02'],
+    [{ sessions: [second], sets: [slip] }, 1100, '2026-03-09'],
+    [{ sessions: [{ ...second, date: '2026-03-08' }] }, 1100, '2026-03-08'],
+    [{ sets: [{ ...slip, loadKg: 110 }] }, 110, '2026-03-08'],
+    [{ sets: many }, 300, '2026-03-08'],
+    [{ sessions: [{ ...second, deleted: true }] }, 100, '2026-03-02'],
+  ] as const) {
+    expect(await heaviestAfter(logs)).toEqual({ loadKg, reps: 5, date });
+  }
 });
