@@ -15,6 +15,9 @@ export const scratchRoot = ({ settings }: Services): string => join(settings.DAT
 /** Where an attempt's bytes lie until they are all there. */
 export const partialFile = (folder: string): string => join(folder, 'partial');
 
+const prefixOf = ({ key, size }: Upload): string => `${key}-${size}-`;
+const underWay = new Set<string>();
+
 /** The longest first. */
 async function unfinished(services: Services, prefix: string): Promise<{ folder: string; bytes: number }[]> {
   await mkdir(scratchRoot(services), { recursive: true });
@@ -28,18 +31,14 @@ async function unfinished(services: Services, prefix: string): Promise<{ folder:
 }
 
 /** How much of a file need not be sent again. */
-export async function bytesHeld(services: Services, { key, size }: Upload): Promise<number> {
-  const [longest] = await unfinished(services, `${key}-${size}-`);
-  return Math.min(longest?.bytes ?? 0, size - 1);
+export async function bytesHeld(services: Services, upload: Upload): Promise<number> {
+  const [longest] = await unfinished(services, prefixOf(upload));
+  return Math.min(longest?.bytes ?? 0, upload.size - 1);
 }
 
 /** Resolves to a new folder, which holds the file's first `offset` bytes from an earlier attempt. */
-export async function beginAttempt(
-  services: Services,
-  { key, size }: Upload,
-  offset: number,
-): Promise<string> {
-  const prefix = `${key}-${size}-`;
+export async function beginAttempt(services: Services, upload: Upload, offset: number): Promise<string> {
+  const prefix = prefixOf(upload);
   const [earlier] = await unfinished(services, prefix);
   if (offset > (earlier?.bytes ?? 0)) {
     throw new HttpError(
@@ -49,12 +48,20 @@ export async function beginAttempt(
     );
   }
   const folder = await mkdtemp(join(scratchRoot(services), prefix));
+  underWay.add(folder);
   if (earlier && offset > 0) {
     await copyFile(partialFile(earlier.folder), partialFile(folder));
     await truncate(partialFile(folder), offset);
     await rm(earlier.folder, { recursive: true, force: true });
   }
   return folder;
+}
+
+/** Of the attempts that were cut, only the longest is kept: a sender that never resumes would fill the disk. */
+export async function endAttempt(services: Services, upload: Upload, ended: string): Promise<void> {
+  underWay.delete(ended);
+  const cut = (await unfinished(services, prefixOf(upload))).filter(({ folder }) => !underWay.has(folder));
+  for (const { folder } of cut.slice(1)) await rm(folder, { recursive: true, force: true });
 }
 
 export async function dropPartials(services: Services, key: string): Promise<void> {

@@ -3,7 +3,7 @@ import { join } from 'node:path';
 import type { Readable } from 'node:stream';
 import type { Services } from '../../http/api';
 import { HttpError } from '../../http/errors';
-import { beginAttempt, dropPartials, partialFile, scratchRoot } from './partial';
+import { beginAttempt, dropPartials, endAttempt, partialFile, scratchRoot } from './partial';
 import type { ReceivedFile } from './prepare';
 import { completeMedia, dropPendingBefore, findMedia } from './queries';
 import { wasDeleted } from './refusals';
@@ -75,13 +75,18 @@ export async function receiveMedia(
     );
     if (!(await isStillWanted(services, key))) return;
     const path = join(folder, 'received');
-    await rename(partialFile(folder), path);
+    await rename(partialFile(folder), path).catch((error: NodeJS.ErrnoException) => {
+      // A later attempt took these bytes over, and goes on.
+      wasCut = error.code === 'ENOENT';
+      throw wasCut ? cutShort() : error;
+    });
     await storeReceived(services, { ...announced, path });
   } finally {
     if (!wasCut) {
       await rm(folder, { recursive: true, force: true });
       await dropPartials(services, key);
     }
+    await endAttempt(services, announced, folder);
   }
 }
 
@@ -90,6 +95,7 @@ export async function sweepUploads(services: Services, now: number = Date.now())
   const limit = new Date(now - ABANDONED_AFTER_MS);
   for (const key of await dropPendingBefore(services.db, limit.toISOString())) {
     await mediaStore(services).delete(key);
+    await dropPartials(services, key);
   }
   await mkdir(scratchRoot(services), { recursive: true });
   for (const name of await readdir(scratchRoot(services))) {

@@ -199,11 +199,32 @@ test('an upload that is cut, or hangs, goes on from where it was, and arrives wh
   expect(await scratchFolders()).toEqual([]);
 });
 
-test('the start of an upload that was cut goes with its key', async () => {
+test('a hung upload that wakes up does not spoil the one that took over', async () => {
   const key = randomUUID();
-  await cutShort(key);
+  const hung = await halfSent(key);
+  const resumed = await halfSent(key, 1000, 3000);
+  hung.finish();
+  const { status } = await hung.answer;
+  resumed.finish();
+  expect([status, (await resumed.answer).status]).toEqual([408, 204]);
+  expect(await scratchFolders()).toEqual([]);
+});
+
+test('a sender that always starts again leaves one start on the disk, which goes with its key', async () => {
+  const key = randomUUID();
+  for (const to of [1000, 2000, 3000]) await cutShort(key, 0, to);
+  await until(async () => (await scratchFolders()).length === 1);
+  expect((await ticketOf(key)).resume.offset).toBe(3000);
   await athlete.delete(`/media/${key}`);
   expect(await scratchFolders()).toEqual([]);
+});
+
+test('the start of an abandoned upload is not offered to the next owner of its key', async () => {
+  const key = randomUUID();
+  await cutShort(key);
+  await server.db.updateTable('media').set({ createdAt: '2020-01-01' }).where('key', '=', key).execute();
+  await sweepUploads(server);
+  expect((await announce(coach, 'feedback', aVideo(), key)).body.resume).toBeUndefined();
 });
 
 test('an upload that is cut is not served, and its repeat arrives once', async () => {
