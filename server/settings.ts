@@ -2,7 +2,7 @@ import { resolve } from 'node:path';
 import { z } from 'zod';
 
 const settingsSchema = z.object({
-  PORT: z.coerce.number().int().min(0).max(65_535).default(4000),
+  PORT: z.coerce.number('must be a whole number up to 65535').int().min(0).max(65_535).default(4000),
   HOST: z.union([z.hostname(), z.ipv6()], 'must be a host name or an IP address').default('127.0.0.1'),
   DATA_DIR: z
     .string()
@@ -36,7 +36,7 @@ export function readEnvironment<Schema extends z.ZodType>(schema: Schema, env: E
   const result = schema.safeParse(Object.fromEntries(given));
   if (result.success) return result.data;
   throw new OperatorError(
-    result.error.issues.map((issue) => `Bad setting ${issue.path.join('.')}: ${issue.message}`).join('\n'),
+    result.error.issues.map((issue) => `Bad setting ${String(issue.path[0])}: ${issue.message}`).join('\n'),
   );
 }
 

@@ -1,6 +1,7 @@
-import { existsSync } from 'node:fs';
+import { createReadStream, existsSync } from 'node:fs';
 import { mkdir, mkdtemp, rename, rm, writeFile } from 'node:fs/promises';
 import { dirname, join, resolve } from 'node:path';
+import type { Readable } from 'node:stream';
 import Sqlite from 'better-sqlite3';
 import { appliedMigrations, migrate } from '../db/migrate';
 import { sqliteFile } from '../db/open';
@@ -32,6 +33,13 @@ async function inScratchFolder<Result>(
   return task(folder).finally(() => rm(folder, { recursive: true, force: true }));
 }
 
+function readIfThere(files: MediaStore, key: string): Promise<Readable | undefined> {
+  return files.read(key).catch((error: NodeJS.ErrnoException) => {
+    if (error.code !== 'ENOENT') throw error;
+    return undefined;
+  });
+}
+
 async function copyInstallation(
   source: Db,
   sourceFiles: MediaStore,
@@ -46,12 +54,13 @@ async function copyInstallation(
       .select('key')
       .where('status', '=', 'ready')
       .execute()) {
-      const bytes = await sourceFiles.read(key).catch((error: NodeJS.ErrnoException) => {
-        if (error.code !== 'ENOENT') throw error;
-      });
+      const bytes = await readIfThere(sourceFiles, key);
       if (bytes) {
         await writeFile(join(scratch, 'file'), bytes);
         await targetFiles.put(key, join(scratch, 'file'));
+        copied.files++;
+      } else if ((await readIfThere(targetFiles, key))?.destroy()) {
+        // A data folder whose media were in the bucket already.
         copied.files++;
       } else {
         await copy
@@ -98,6 +107,19 @@ export async function backUp(env: Environment, path: string): Promise<Copied> {
   });
 }
 
+/** SQLite writes beside a database even to read it, so one with no log is copied as a file: it may be read-only. */
+async function copySqliteFile(file: string, copy: string): Promise<void> {
+  const hasLog = existsSync(`${file}-wal`);
+  if (!hasLog) await writeFile(copy, createReadStream(file));
+  const database = new Sqlite(hasLog ? file : copy, { readonly: true });
+  try {
+    if (hasLog) await database.backup(copy);
+    else database.prepare('select count(*) from users').get();
+  } finally {
+    database.close();
+  }
+}
+
 /** Fills an installation that has no accounts from a backup or a data folder, which is left unchanged. */
 export async function restore(env: Environment, path: string): Promise<Copied> {
   const file = sqliteFile(resolve(path));
@@ -110,13 +132,9 @@ export async function restore(env: Environment, path: string): Promise<Copied> {
     }
     return inScratchFolder(DATA_DIR, async (scratch) => {
       // An older backup has to be migrated, and that is done to a copy.
-      const original = new Sqlite(file, { readonly: true });
-      await original
-        .backup(sqliteFile(scratch))
-        .catch((error: Error) => {
-          throw new OperatorError(`${file} cannot be read: ${error.message}`);
-        })
-        .finally(() => original.close());
+      await copySqliteFile(file, sqliteFile(scratch)).catch((error: Error) => {
+        throw new OperatorError(`${file} cannot be read: ${error.message}`);
+      });
       return withDatabase(
         (source) => copyInstallation(source, storeOf({ DATA_DIR: path }), target, storeOf(env), scratch),
         { DATA_DIR: scratch },

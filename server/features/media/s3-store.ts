@@ -3,7 +3,7 @@ import { Readable } from 'node:stream';
 import type { ReadableStream } from 'node:stream/web';
 import { AwsV4Signer } from 'aws4fetch';
 import { z } from 'zod';
-import { type Environment, readEnvironment } from '../../settings';
+import { type Environment, OperatorError, readEnvironment } from '../../settings';
 import type { MediaStore } from './store';
 
 const s3Settings = z.object({
@@ -41,10 +41,12 @@ export function s3Store(env: Environment): MediaStore {
       body,
       redirect: 'error',
       window: null,
+    }).catch((error: Error) => {
+      throw new OperatorError(`The bucket at S3_URL cannot be reached: ${String(error.cause ?? error)}`);
     });
     if (response.ok || (method === 'DELETE' && response.status === 404)) return response;
-    const error = new Error(
-      `The media store answered ${response.status} to ${method}: ${await response.text()}`,
+    const error = new OperatorError(
+      `The bucket at S3_URL answered ${response.status} to ${method}: ${await response.text()}`,
     );
     throw Object.assign(error, { code: method === 'GET' && response.status === 404 ? 'ENOENT' : 'S3' });
   }

@@ -1,7 +1,8 @@
-import { mkdir, readdir, writeFile } from 'node:fs/promises';
+import { mkdir, readdir, rm, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { apiClient, coachWithAthlete } from '@testing/client';
-import { downloadMedia } from '@testing/media';
+import { runImport } from '@testing/foods';
+import { aPhoto, downloadMedia, uploadMedia } from '@testing/media';
 import { aSession, aSet } from '@testing/records';
 import { scratchSettings } from '@testing/scratch';
 import { dumpTables } from '@testing/tables';
@@ -11,6 +12,7 @@ import { appliedMigrations, migrate } from '../../db/migrate';
 import { migrations } from '../../db/migrations';
 import { openDatabase } from '../../db/open';
 import { insertUser } from '../../features/account/queries';
+import { mediaStore } from '../../features/media/store';
 import { readSettings } from '../../settings';
 import { backUp, restore } from '../backup';
 
@@ -39,6 +41,7 @@ test('a backup of a running server restores every table and file', async () => {
   const folder = join(env.DATA_DIR, 'backups', 'monday');
   expect(await backUp(env, folder)).toMatchObject({ missing: [] });
   await restore(emptyEnv, folder);
+  expect(await readdir(folder)).toEqual(['database.sqlite', 'media']);
 
   const restored = await start(emptyEnv);
   expect(await dumpTables(restored.db)).toEqual(await dumpTables(original.db));
@@ -64,6 +67,21 @@ test('an SQLite installation moves over whole, even while sets are arriving', as
     [2, 500],
     [3, 750],
   ]).toContainEqual([sessions.length, sets.length]);
+});
+
+test('a move keeps the media that are in the new store already; a backup that finds none says so, and fails', async () => {
+  const [sqliteEnv, newEnv] = [{ DATA_DIR: (await installation('')).DATA_DIR }, await installation()];
+  const { athlete } = await coachWithAthlete((await start(sqliteEnv)).url);
+  const key = await uploadMedia(athlete, 'progress', aPhoto());
+  const file = join(sqliteEnv.DATA_DIR, 'media', key);
+  await mediaStore({ settings: readSettings(newEnv), env: newEnv }).put(key, file);
+  await rm(file, { force: true });
+
+  await restore(newEnv, sqliteEnv.DATA_DIR);
+  expect((await downloadMedia({ ...athlete, url: (await start(newEnv)).url }, key)).status).toBe(200);
+  await expect(runImport(sqliteEnv.DATA_DIR, 'backup', join(newEnv.DATA_DIR, 'backup'))).rejects.toThrow(
+    'No media file was found',
+  );
 });
 
 test('a backup leaves an older database as it is, is of that version, and restores into this one', async () => {
