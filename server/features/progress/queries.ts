@@ -10,6 +10,13 @@ import type { SessionLiftRow } from './tables';
 
 type SessionOfExercise = Pick<SessionLiftRow, 'exerciseId' | 'sessionId'>;
 
+export type SessionLift = DatedLift & SessionOfExercise;
+
+interface Among {
+  exerciseIds?: string[];
+  exceptSessionIds?: string[];
+}
+
 // Of equal lifts, the first stands.
 const RANKINGS = {
   heaviest: sql`"heaviestKg" desc, "heaviestReps" desc, date`,
@@ -21,17 +28,19 @@ const RANKINGS = {
 function leadingRows(
   athleteId: string,
   ranking: keyof typeof RANKINGS,
-  exceptSessionIds: string[],
+  { exerciseIds, exceptSessionIds = [] }: Among,
 ): RawBuilder<SessionLiftRow> {
   const own = sql`"sessionLifts" where "athleteId" = ${athleteId}`;
   const exception =
     exceptSessionIds.length > 0 ? sql`and "sessionId" not in (${sql.join(exceptSessionIds)})` : sql``;
-  return sql`
-    with recursive known(id) as (
+  const exercises = exerciseIds
+    ? sql`values ${sql.join(exerciseIds.map((id) => sql`(${id})`))}`
+    : sql`
       select min("exerciseId") from ${own}
       union all
-      select (select min("exerciseId") from ${own} and "exerciseId" > known.id) from known where known.id is not null
-    )
+      select (select min("exerciseId") from ${own} and "exerciseId" > known.id) from known where known.id is not null`;
+  return sql`
+    with recursive known(id) as (${exercises})
     select lifts.* from known cross join "sessionLifts" as lifts
     where lifts."athleteId" = ${athleteId} and lifts."exerciseId" = known.id and (lifts.date, lifts."sessionId") = (
       select date, "sessionId" from ${own} and "exerciseId" = known.id
@@ -46,17 +55,13 @@ export async function readLatestSessions(
   athleteId: string,
   exceptSessionIds: string[],
 ): Promise<SessionOfExercise[]> {
-  return (await leadingRows(athleteId, 'latest', exceptSessionIds).execute(db)).rows;
+  return (await leadingRows(athleteId, 'latest', { exceptSessionIds }).execute(db)).rows;
 }
 
 /** Each exercise's heaviest lift, then each one's strongest. */
-export async function readBestLifts(
-  db: Db,
-  athleteId: string,
-  exceptSessionIds: string[],
-): Promise<(DatedLift & SessionOfExercise)[]> {
-  const { rows: heaviest } = await leadingRows(athleteId, 'heaviest', exceptSessionIds).execute(db);
-  const { rows: strongest } = await leadingRows(athleteId, 'strongest', exceptSessionIds).execute(db);
+export async function readBestLifts(db: Db, athleteId: string, among: Among = {}): Promise<SessionLift[]> {
+  const { rows: heaviest } = await leadingRows(athleteId, 'heaviest', among).execute(db);
+  const { rows: strongest } = await leadingRows(athleteId, 'strongest', among).execute(db);
   const placeOf = ({ exerciseId, sessionId, date }: SessionLiftRow) => ({ exerciseId, sessionId, date });
   return [
     ...heaviest.map((row) => ({ ...placeOf(row), ...liftsIn(row)[0] })),
@@ -65,8 +70,8 @@ export async function readBestLifts(
 }
 
 /** Every record, under the name that its exercise had in its session. */
-export async function readRecordLifts(db: Db, athleteId: string): Promise<NamedLift[]> {
-  const lifts = await readBestLifts(db, athleteId, []);
+export async function readRecordLifts(db: Db, athleteId: string): Promise<(NamedLift & SessionLift)[]> {
+  const lifts = await readBestLifts(db, athleteId);
   if (lifts.length === 0) return [];
   const wanted = lifts.map(
     ({ sessionId, exerciseId }, index) => sql`(${sql.lit(index)}, ${sessionId}, ${exerciseId})`,

@@ -1,11 +1,11 @@
 import { z } from 'zod';
 import { idField, keyField, listOf } from '@domain/fields';
-import { trendOf } from '@domain/progress/lifts';
+import { recordsOf, trendOf } from '@domain/progress/lifts';
 import { progressSchema, trendPointSchema } from '@domain/progress/schema';
 import { wodsOf } from '@domain/progress/wods';
 import { visibleAthlete } from '../../access/rules';
 import type { Routes } from '../../http/api';
-import { readRecords } from './noted-records';
+import { readContenders } from './noted-records';
 import { readLifts } from './queries';
 import { readScoredSessions } from './session-scores';
 
@@ -18,7 +18,7 @@ export const progressRoutes: Routes = (api, { db }) => {
     async ({ user, query }) => {
       const athlete = await visibleAthlete(db, user, query.athleteId);
       return {
-        lifts: await readRecords(db, athlete),
+        lifts: recordsOf(await readContenders(db, athlete)),
         wods: wodsOf(await readScoredSessions(db, athlete.id)),
       };
     },

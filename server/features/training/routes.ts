@@ -14,7 +14,7 @@ export const trainingRoutes: Routes = (api, { db }) => {
   api.get(
     '/training',
     { config: { access: 'athlete' }, schema: { response: { 200: trainingSchema } } },
-    ({ user }) => readTraining(db, user.id),
+    ({ user }) => readTraining(db, user),
   );
 
   api.get(

@@ -1,17 +1,18 @@
 import { addDays, localDate } from '@domain/dates';
 import { shownAssignments } from '@domain/program/courses';
 import type { EarlierWork, SessionLog, Training } from '@domain/training/schema';
-import type { Db } from '../../db/tables';
+import type { Db, UserRow } from '../../db/tables';
 import { parseLog } from '../logs/read';
-import { readBestLifts, readLatestSessions } from '../progress/queries';
+import { readBestLiftsExcept } from '../progress/noted-records';
+import { readLatestSessions } from '../progress/queries';
 import { liveSessions, readSets, trainedSessions, withoutGroups } from './queries';
 
 const RECENT_SESSIONS = 8;
 
-async function readEarlierWork(db: Db, athleteId: string, recentIds: string[]): Promise<EarlierWork[]> {
-  const latest = await readLatestSessions(db, athleteId, recentIds);
-  const bests = await readBestLifts(db, athleteId, recentIds);
-  const sets = await readSets(db, athleteId, [...new Set(latest.map(({ sessionId }) => sessionId))]);
+async function readEarlierWork(db: Db, athlete: UserRow, recentIds: string[]): Promise<EarlierWork[]> {
+  const latest = await readLatestSessions(db, athlete.id, recentIds);
+  const bests = await readBestLiftsExcept(db, athlete, recentIds);
+  const sets = await readSets(db, athlete.id, [...new Set(latest.map(({ sessionId }) => sessionId))]);
   return latest.map(({ exerciseId, sessionId }) => ({
     exerciseId,
     lastSets: sets
@@ -36,7 +37,8 @@ async function readCurrentAssignmentIds(db: Db, athleteId: string): Promise<stri
 }
 
 /** All that a phone needs of the logs to train offline. Its size follows the program, not the history. */
-export async function readTraining(db: Db, athleteId: string): Promise<Training> {
+export async function readTraining(db: Db, athlete: UserRow): Promise<Training> {
+  const athleteId = athlete.id;
   const latest = await trainedSessions(db, athleteId).limit(RECENT_SESSIONS).execute();
   const recentlyChanged = await liveSessions(db, athleteId)
     .orderBy('seq', 'desc')
@@ -60,6 +62,6 @@ export async function readTraining(db: Db, athleteId: string): Promise<Training>
     sessions: [...wholeById.values(), ...abridged],
     abridged: abridged.map(({ id }) => id),
     sets: await readSets(db, athleteId, wholeIds),
-    earlier: await readEarlierWork(db, athleteId, wholeIds),
+    earlier: await readEarlierWork(db, athlete, wholeIds),
   };
 }

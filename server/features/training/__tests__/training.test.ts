@@ -31,7 +31,8 @@ test('the snapshot gives the same bests and last time as the whole history', asy
         ...aSet(sessions[day]!, { setIndex }),
         ...fields,
       }));
-      await athlete.post('/logs', { sessions, sets });
+      await athlete.post('/logs', { sessions, sets: sets.slice(4) });
+      await athlete.post('/logs', { sets: sets.slice(0, 4) });
       const snapshot = await athlete.get('/training');
       const whole = { sessions, sets: sets.filter(({ deleted }) => !deleted), earlier: [], abridged: [] };
       const recall = (training: any, id: string) => {
