@@ -76,6 +76,8 @@ export async function createServer(env: Environment): Promise<{ app: Api; servic
     encodings: ['gzip'],
     globalDecompression: false,
     zlibOptions: { level: 1 },
+    // At that level, handing a reply of this size to another thread takes longer than compressing it.
+    syncThreshold: 32_768,
   });
   await app.register(rateLimit, { global: false });
   await app.register(swagger, {
