@@ -30,6 +30,7 @@ test('dates are the same in every time zone, and across a change of the clocks',
   const autumn = await assignBlock(coach, athlete, block, '2027-10-25');
   for (const [timezoneId, assignment, workoutId, date] of [
     ['America/Los_Angeles', spring, first, 'Monday 1 March'],
+    ['Europe/Paris', spring, first, 'Monday 1 March'],
     ['Pacific/Auckland', spring, first, 'Monday 1 March'],
     ['Europe/Paris', autumn, second, 'Monday 1 November'],
   ]) {

@@ -220,6 +220,59 @@ test('a hung upload makes one set, and a double tap on Finish whose reply is los
   expect(await loggedSets(athlete)).toEqual(['100×5']);
 });
 
+test('the second half of a double tap presses nothing that has come under the thumb', async ({
+  open,
+  server,
+}) => {
+  const { coach, athlete } = await coachWithAthlete(server.url);
+  const timed = (kind: 'amrap' | 'wod') => aGroup([anItem('dip', { sets: 1 })], { kind, durationSec: 600 });
+  await assignWorkout(coach, athlete, [squats({ sets: 3 }), timed('amrap'), timed('wod')]);
+  const page = await open(athlete, '/api/health', { viewport: { width: 320, height: 568 } });
+  await page.clock.install();
+  await page.goto('/today');
+  await button(page, /^Today's workout/).click();
+  await expect(page.getByText('Week 1 · Day 1')).toBeVisible();
+
+  async function doubleTap(name: string | RegExp) {
+    await button(page, name).click({ trial: true });
+    const { x, y, width, height } = (await button(page, name).boundingBox())!;
+    await page.clock.pauseAt(await page.evaluate(() => Date.now() + 5000));
+    for (const gap of [200, 50]) {
+      await page.mouse.click(x + width / 2, y + height / 2);
+      await page.clock.runFor(gap);
+    }
+    await page.clock.resume();
+  }
+
+  await doubleTap('Start workout');
+  await expect(page.getByText('0 of 5 done')).toBeVisible();
+  await doubleTap(/^Done:/);
+  await expect(doneSets(page)).toHaveCount(1);
+  await doneSets(page).click();
+  await doubleTap('Undo this set');
+  await expect(doneSets(page)).toHaveCount(0);
+  await tick(page, 1);
+  await doubleTap('Skip set');
+  await tick(page, 3);
+
+  await doubleTap('Start the clock');
+  await doubleTap('Count a round');
+  await button(page, 'Enter score').click();
+  await doubleTap('Save score');
+  await doubleTap('Start the clock');
+  await doubleTap('Stop the clock');
+  await field(page, 'Time').fill('8:42');
+  await doubleTap('Save score');
+  await doubleTap('Finish workout');
+  await field(page, 'Notes for your coach').fill('Chalk everywhere');
+  await doubleTap('Save workout');
+  await expect(page.getByRole('heading', { name: 'Workout complete' })).toBeVisible();
+  await expect
+    .poll(async () => (await athlete.get('/logs')).sessions)
+    .toMatchObject([{ notes: 'Chalk everywhere', scores: [{ rounds: 1 }, { durationSec: 522 }] }]);
+  expect(await loggedSets(athlete)).toEqual(['100×5', '100×5']);
+});
+
 test('sets queued offline for two hours arrive with no tap, though the coach changed and deleted the block', async ({
   open,
   server,

@@ -1,5 +1,5 @@
 import { parseDuration, parseReps } from '../blocks/reps';
-import { fromKg, toKg, type Units } from '../loads';
+import { fromKg, loadStepOf, toKg, type Units } from '../loads';
 import { formatDecimal, parseDecimal } from '../numbers';
 import type { LoggedItem, SetLog } from './schema';
 import { clockText } from './timers';
@@ -87,9 +87,20 @@ export function isImplausible(effort: Effort, offered: Effort): boolean {
   );
 }
 
-export function stepField(field: Measure, value = 0, direction: 1 | -1, loadStepKg: number): number {
+// The finest plates, in either unit.
+const FINEST_LOAD = 0.25;
+
+/** A load that came from the other unit (220.46 lb) steps to one that can be put on a bar. */
+export function stepLoad(loadKg: number, direction: 1 | -1, units: Units, stepKg?: number | null): number {
+  const [load, step] = [fromKg(loadKg, units), loadStepOf(units, stepKg)];
+  const isLoadable = Number.isInteger(load / FINEST_LOAD);
+  const from = isLoadable ? load : Math.round(load / step) * step;
+  const hasMoved = (from - load) * direction > 0.005;
+  return toKg(Math.max(0, hasMoved ? from : from + direction * step), units);
+}
+
+export function stepField(field: Exclude<Measure, 'loadKg'>, value: number, direction: 1 | -1): number {
   const steps = {
-    loadKg: loadStepKg,
     reps: 1,
     calories: 1,
     distanceM: value < 100 ? 5 : 50,

@@ -12,3 +12,12 @@ export function daysLate({ date, startedAt }: Pick<SessionLog, 'date' | 'started
 export function timeOfWork(session: Pick<SessionLog, 'date' | 'startedAt'>, now: number): string {
   return new Date(now - daysLate(session, now) * DAY_MS).toISOString();
 }
+
+/** Whether it was started on an earlier day, and holds no work. */
+export function wasOnlyOpened(
+  { date, startedAt, scores = [] }: Pick<SessionLog, 'date' | 'startedAt' | 'scores'>,
+  sets: unknown[],
+  now: number,
+): boolean {
+  return startedAt !== undefined && date < localDate(now) && sets.length + scores.length === 0;
+}

@@ -29,8 +29,10 @@ export interface WorkDone {
 }
 
 /** A group whose items each say one set is repeated for its rounds. */
-export function prescribedSets(item: LoggedItem, { items, rounds }: LoggedGroup): number {
-  return (items.every(({ sets }) => sets === 1) ? rounds : undefined) ?? item.sets;
+export function itemsWithRounds(group: LoggedGroup): LoggedItem[] {
+  const { items, rounds } = group;
+  const isRepeated = rounds !== undefined && !isTimed(group) && items.every(({ sets }) => sets === 1);
+  return isRepeated ? items.map((item) => ({ ...item, sets: rounds })) : items;
 }
 
 export function stopsOf(groups: LoggedGroup[], { sets, scores, setCounts, skippedKeys }: WorkDone): Stop[] {
@@ -46,9 +48,9 @@ export function stopsOf(groups: LoggedGroup[], { sets, scores, setCounts, skippe
       const done = scores.some(({ groupId }) => groupId === group.id) ? [0] : [];
       return [{ id: group.id, label: groupLetter(groupIndex), group, slots: slotsOf(group.id, 1, done) }];
     }
-    return group.items.map((item, index) => {
+    return itemsWithRounds(group).map((item, index) => {
       const done = sets.filter((set) => set.prescribedItemId === item.id).map(({ setIndex }) => setIndex);
-      const slots = slotsOf(item.id, setCounts[item.id] ?? prescribedSets(item, group), done);
+      const slots = slotsOf(item.id, setCounts[item.id] ?? item.sets, done);
       return { id: item.id, label: itemLabel(group, groupIndex, index), group, item, slots };
     });
   });

@@ -1,4 +1,4 @@
-import { type Bests, brokenBests } from './records';
+import { type BrokenBests, brokenBests } from './records';
 import type { SessionLog, SetLog, Training } from './schema';
 import { progressOf } from './session-parts';
 
@@ -26,6 +26,16 @@ export function sessionOfWorkout(
     .sort((a, b) => progressOf(b) - progressOf(a) || b.updatedAt.localeCompare(a.updatedAt))[0];
 }
 
+/** The workout that was started last, unless another device's session of it got further. */
+export function sessionUnderWay(sessions: SessionLog[]): SessionLog | undefined {
+  return sessions
+    .filter(
+      (one) =>
+        one.status === 'started' && one === sessionOfWorkout(sessions, one.assignmentId, one.workoutId),
+    )
+    .sort((a, b) => b.updatedAt.localeCompare(a.updatedAt))[0];
+}
+
 function otherSets({ sessions, sets }: Training, exerciseId: string, sessionId: string): SetLog[] {
   // The sets of a session that was deleted on this device stay in the snapshot until the next fetch.
   const others = new Set(sessions.map(({ id }) => id).filter((id) => id !== sessionId));
@@ -42,7 +52,7 @@ export function lastTime(training: Training, exerciseId: string, sessionId: stri
 }
 
 /** For each exercise in which a recent session beats all others, its best sets. */
-export function recordsOfSession(training: Training, sessionId: string): Bests<SetLog>[] {
+export function recordsOfSession(training: Training, sessionId: string): BrokenBests<SetLog>[] {
   const sets = setsOfSession(training, sessionId);
   return [...new Set(sets.map(({ exerciseId }) => exerciseId))].flatMap(
     (exerciseId) =>

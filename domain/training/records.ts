@@ -12,6 +12,11 @@ export interface Bests<Entry> {
   strongest: Entry & Lift;
 }
 
+export interface BrokenBests<Entry> extends Bests<Entry> {
+  /** The one of the two that is a record. */
+  record: Entry & Lift;
+}
+
 export function countsForRecord<Entry extends Partial<Lift>>(set: Entry): set is Entry & Lift {
   const { loadKg = 0, reps = 0 } = set;
   return loadKg > 0 && reps >= 1 && reps <= MAX_RECORD_REPS;
@@ -38,12 +43,10 @@ export function bestsOf<Entry extends Partial<Lift>>(sets: Entry[]): Bests<Entry
 export function brokenBests<Entry extends Partial<Lift>>(
   sets: Entry[],
   earlier: Partial<Lift>[],
-): Bests<Entry> | undefined {
+): BrokenBests<Entry> | undefined {
   const [now, before] = [bestsOf(sets), bestsOf(earlier)];
   if (!now || !before) return undefined;
-  const gain = Math.max(
-    now.heaviest.loadKg - before.heaviest.loadKg,
-    epley(now.strongest) - epley(before.strongest),
-  );
-  return gain > TOLERANCE_KG ? now : undefined;
+  if (now.heaviest.loadKg - before.heaviest.loadKg > TOLERANCE_KG) return { ...now, record: now.heaviest };
+  const isStronger = epley(now.strongest) - epley(before.strongest) > TOLERANCE_KG;
+  return isStronger ? { ...now, record: now.strongest } : undefined;
 }

@@ -1,5 +1,5 @@
 import { isTimed, itemLabel } from '../blocks/layout';
-import { prescribedSets } from './order';
+import { itemsWithRounds } from './order';
 import type { LoggedGroup, LoggedItem, SessionLog, SetLog } from './schema';
 
 /** What was prescribed for an exercise, beside what was done. */
@@ -28,6 +28,14 @@ export function prescriptionOf({
   ...rest
 }: LoggedItem): SetLog['prescription'] {
   return rest;
+}
+
+/** Where a set that is added afterwards goes: in the place of one that was left out, else at the end. */
+export function firstFreeIndex(sets: Pick<SetLog, 'setIndex'>[]): number {
+  const taken = new Set(sets.map(({ setIndex }) => setIndex));
+  let index = 0;
+  while (taken.has(index)) index++;
+  return index;
 }
 
 function byExercise(sets: SetLog[]): ReviewedExercise[] {
@@ -68,8 +76,7 @@ function reviewItem(item: LoggedItem, label: string, group: LoggedGroup, sets: S
     label,
     prescription: exercise.prescription ?? prescriptionOf(item),
     swappedFrom: exercise.exerciseId === exerciseId ? undefined : exerciseName,
-    setsNotDone:
-      isTimed(group) || index < done.length - 1 ? 0 : Math.max(0, prescribedSets(item, group) - own.length),
+    setsNotDone: isTimed(group) || index < done.length - 1 ? 0 : Math.max(0, item.sets - own.length),
   }));
 }
 
@@ -80,7 +87,7 @@ export function reviewSession({ groups = [] }: SessionLog, sets: SetLog[]): Revi
   return [
     ...groups.map((group, groupIndex) => ({
       group,
-      exercises: group.items.flatMap((item, index) =>
+      exercises: itemsWithRounds(group).flatMap((item, index) =>
         reviewItem(item, itemLabel(group, groupIndex, index), group, sets),
       ),
     })),

@@ -1,10 +1,13 @@
 import fc from 'fast-check';
 import { aGroup, anItem } from '@testing/blocks';
-import { loadForPercent, toKg } from '../../loads';
-import { fieldText, isImplausible, measuresOf, readField, suggestEffort } from '../efforts';
+import { aSession } from '@testing/records';
+import { DEFAULT_LOAD_STEP, fromKg, loadForPercent, toKg } from '../../loads';
+import { fieldText, isImplausible, measuresOf, readField, stepLoad, suggestEffort } from '../efforts';
+import { wasOnlyOpened } from '../late';
 import { nextOpenSlot, restBetween, slotsInOrder, stopsOf, type WorkDone } from '../order';
+import { sessionUnderWay } from '../recall';
 import { bestsOf, brokenBests, epley } from '../records';
-import { reviewSession } from '../review';
+import { firstFreeIndex, reviewSession } from '../review';
 import { compareScores } from '../scores';
 import { pauseTimer, readTimer, resumeTimer, signalsAfter } from '../timers';
 import { trainingSeconds } from '../totals';
@@ -17,9 +20,12 @@ describe('order', () => {
   test('a circuit of 3 rounds has 3 sets of each exercise, in the workout and in its review', () => {
     const group = { ...groupOf(1, 1), kind: 'circuit', rounds: 3 };
     const done: any = { prescribedItemId: group.items[0].id, exerciseId: 'dip', completedAt: '' };
-    expect(stopsOf([group], NOTHING).map(({ slots }) => slots.length)).toEqual([3, 3]);
+    expect(stopsOf([group], NOTHING).flatMap(({ slots, item }) => [slots.length, item?.sets])).toEqual([
+      3, 3, 3, 3,
+    ]);
     const [reviewed] = reviewSession({ groups: [group] } as any, [done]);
     expect(reviewed?.exercises.map(({ setsNotDone }) => setsNotDone)).toEqual([2, 3]);
+    expect(reviewed?.exercises[1]?.prescription?.sets).toBe(3);
   });
 
   test('A1×3, A2×2, A3×1, then B×2 go round, with a rest after each round', () => {
@@ -31,6 +37,11 @@ describe('order', () => {
     expect(slots.map((slot, index) => restBetween(stops, slot, slots[index + 1]))).toEqual([
       0, 0, 90, 0, 90, 90, 90, 0,
     ]);
+  });
+
+  test('a set that is added afterwards fills the first gap', () => {
+    const after = (...indexes: number[]) => firstFreeIndex(indexes.map((setIndex) => ({ setIndex })));
+    expect([after(), after(0, 1), after(0, 2), after(1, 2), after(0, 0)]).toEqual([0, 2, 1, 0, 1]);
   });
 
   test('from any first set, the guide leads through every set once', () => {
@@ -81,6 +92,42 @@ describe('numbers', () => {
     const beats = (loadKg: number, reps: number) => brokenBests([{ loadKg, reps }], earlier) !== undefined;
     expect([beats(102.5, 1), beats(95, 8), beats(100, 5), beats(95, 5)]).toEqual([true, true, false, false]);
     expect(brokenBests(earlier, [])).toBeUndefined();
+  });
+
+  test('the set that is named as a record is one by itself', () => {
+    const lift = fc.record({
+      loadKg: fc.integer({ min: 80, max: 120 }),
+      reps: fc.integer({ min: 1, max: 10 }),
+    });
+    const lifts = fc.array(lift, { minLength: 1, maxLength: 4 });
+    const singleAndTen = [
+      { loadKg: 100, reps: 1 },
+      { loadKg: 90, reps: 10 },
+    ];
+    fc.assert(
+      fc.property(lifts, lifts, (sets, earlier) => {
+        const records = sets.filter((set) => brokenBests([set], earlier));
+        expect(records.length > 0 ? records : [undefined]).toContain(brokenBests(sets, earlier)?.record);
+      }),
+      { ...SEEDED, examples: [[singleAndTen, [{ loadKg: 110, reps: 1 }]]] },
+    );
+  });
+
+  test('a load steps to one that plates can make, by one step at most', () => {
+    expect(([1, -1] as const).map((way) => fromKg(stepLoad(100, way, 'lb'), 'lb'))).toEqual([225, 220]);
+    expect([stepLoad(93.5, 1, 'kg'), stepLoad(100, 1, 'kg', 1), stepLoad(1, -1, 'kg')]).toEqual([96, 101, 0]);
+    const settings = fc.tuple(
+      fc.constantFrom('kg' as const, 'lb' as const),
+      fc.constantFrom(1 as const, -1 as const),
+    );
+    fc.assert(
+      fc.property(fc.integer({ min: 500, max: 50_000 }), settings, (hundredths, [units, way]) => {
+        const stepped = fromKg(stepLoad(toKg(hundredths / 100, units), way, units), units);
+        const gain = (stepped - hundredths / 100) * way;
+        expect([stepped % 0.25, gain > 0, gain <= DEFAULT_LOAD_STEP[units]]).toEqual([0, true, true]);
+      }),
+      SEEDED,
+    );
   });
 
   test('75% of 182.5 kg is 137.5 kg, and 80% of 405 lb is 325 lb', () => {
@@ -169,6 +216,25 @@ describe('timers', () => {
     const session: any = { startedAt: '2026-03-02T18:00:00Z', finishedAt: '2026-03-03T08:00:00Z' };
     expect(trainingSeconds(session, [{ completedAt: '2026-03-02T18:40:00Z' }])).toBe(2400);
   });
+});
+
+test('a workout that two devices began apart is no longer under way once one finishes it', () => {
+  const started = aSession({ status: 'started' });
+  const finished = { ...started, id: 'other', status: 'finished' as const };
+  expect(sessionUnderWay([started, { ...finished, workoutId: 'another' }])).toBe(started);
+  expect(sessionUnderWay([started, finished])).toBeUndefined();
+});
+
+test('only a workout that was started on an earlier day and left empty counts as only opened', () => {
+  const now = new Date(2026, 2, 4, 12).getTime();
+  const opened = { date: '2026-03-02', startedAt: '2026-03-02T12:00:00Z' };
+  expect([
+    wasOnlyOpened(opened, [], now),
+    wasOnlyOpened(opened, [{}], now),
+    wasOnlyOpened({ ...opened, scores: [{ groupId: 'a', kind: 'time' }] }, [], now),
+    wasOnlyOpened({ ...opened, date: '2026-03-04' }, [], now),
+    wasOnlyOpened({ date: opened.date }, [], now),
+  ]).toEqual([true, false, false, false, false]);
 });
 
 test('scores rank Rx before scaled, finished before capped, then by result', () => {

@@ -8,11 +8,12 @@ export function idsOf({ assignmentId, workout }: DatedWorkout): WorkoutIds {
   return { assignmentId, workoutId: workout.id };
 }
 
+// `navigate` rather than `push`, which a double tap would do twice.
 export function openWorkout(dated: DatedWorkout): void {
-  router.push({ pathname: '/workout', params: idsOf(dated) });
+  router.navigate({ pathname: '/workout', params: idsOf(dated) });
 }
 
 /** Starts or resumes it. With `date`, it is logged on that earlier day. */
 export function train({ assignmentId, workoutId }: WorkoutIds, date?: string): void {
-  router.push({ pathname: '/train', params: { assignmentId, workoutId, ...(date && { date }) } });
+  router.navigate({ pathname: '/train', params: { assignmentId, workoutId, ...(date && { date }) } });
 }

@@ -22,7 +22,7 @@ export function NoProgram(): ReactElement {
       title={t`You have no coach yet`}
       hint={t`Enter the invite code that your coach gave you to get your program.`}
     >
-      <Button className="mt-1.5" label={t`Join a coach`} onPress={() => router.push('/join')} />
+      <Button className="mt-1.5" label={t`Join a coach`} onPress={() => router.navigate('/join')} />
     </EmptyState>
   );
 }

@@ -19,7 +19,9 @@ export function ProgramScreen(): ReactElement {
     <Screen
       isTab
       title={t`Program`}
-      actions={<IconButton icon="time-outline" label={t`History`} onPress={() => router.push('/history')} />}
+      actions={
+        <IconButton icon="time-outline" label={t`History`} onPress={() => router.navigate('/history')} />
+      }
     >
       <InactivePlanNotice />
       <Loaded from={courses}>

@@ -34,7 +34,7 @@ function WorkoutDetail({ dated }: { dated: DatedWorkout }): ReactElement {
       actions={<WorkoutMenuButton dated={dated} />}
       footer={
         session?.status === 'finished' ? (
-          <Button label={t`See what I logged`} onPress={() => router.push(`/session/${session.id}`)} />
+          <Button label={t`See what I logged`} onPress={() => router.navigate(`/session/${session.id}`)} />
         ) : (
           <StartButton dated={dated} />
         )

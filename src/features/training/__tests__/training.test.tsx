@@ -12,6 +12,7 @@ import { Linking, Platform } from 'react-native';
 import { addDays, localDate } from '@domain/dates';
 import { aBlock, aGroup, anItem, assignBlock, aWorkout, putBlock } from '@testing/blocks';
 import { addAthlete, apiClient, coachWithAthlete, PASSWORD } from '@testing/client';
+import releasedDevice from '@testing/fixtures/device-0.1.0.json';
 import { aVideo, uploadMedia } from '@testing/media';
 import { killApp, launchApp, SERVER_URL } from '@testing/native/app';
 import { cutNetwork, restoreNetwork } from '@testing/native/network';
@@ -50,7 +51,17 @@ function refuseValuesOver(bytes: number) {
 }
 
 const squats = (fields: object = {}) => aGroup([anItem('back-squat', { sets: 5, loadKg: 100, ...fields })]);
-const press = async (name: string) => fireEvent.press(await screen.findByLabelText(name));
+/** Waits until it takes taps. */
+const press = async (name: string) =>
+  fireEvent.press(
+    await waitFor(() => {
+      const button = screen.getByLabelText(name);
+      expect(button).toBeEnabled();
+      for (let view = button.parent; view; view = view.parent)
+        if (view.props.style?.pointerEvents === 'none') throw new Error(`${name} takes no tap yet.`);
+      return button;
+    }),
+  );
 const storedValues = async () =>
   (await AsyncStorage.multiGet(await AsyncStorage.getAllKeys())).map(([, value]) => value ?? '');
 const deviceHolds = (text: string) =>
@@ -66,7 +77,6 @@ const alertsAfter = async (start: number) =>
 async function tick(number: number, load?: number, reps?: number) {
   if (load) fireEvent.changeText(await screen.findByLabelText(`Load (kg), set ${number}`), String(load));
   if (reps) fireEvent.changeText(screen.getByLabelText(`Reps, set ${number}`), String(reps));
-  await waitFor(() => expect(screen.getByLabelText(`Log set ${number}`)).toBeEnabled());
   await press(`Log set ${number}`);
   await screen.findByLabelText(new RegExp(`^Set ${number} done:`));
 }
@@ -115,6 +125,58 @@ test('three sets ticked offline outlive a kill and a 401, and go to their own ac
   expect(await loggedSets(back)).toEqual([]);
   await launchApp(path, back);
   await waitFor(async () => expect(await loggedSets(back)).toEqual(['100×5', '105×5', '110×3']));
+});
+
+test('the cache, outbox and workout under way that version 0.1.0 stored open whole', async () => {
+  const { athlete } = await coachWithAthlete(SERVER_URL);
+  const stored = Object.entries<string>(
+    JSON.parse(JSON.stringify(releasedDevice).replaceAll('ATHLETE_ID', athlete.id)),
+  );
+  await AsyncStorage.multiSet(stored);
+  const { queries } = JSON.parse(releasedDevice['account/ATHLETE_ID/cache'].slice(1)).clientState;
+  const { sessions, sets } = queries.find(({ queryKey }: any) => queryKey[1] === 'training').state.data;
+  await athlete.post('/logs', { sessions, sets });
+
+  cutNetwork();
+  await launchApp('/today', athlete);
+  await press('Resume workout');
+  expect(await screen.findAllByLabelText(/^Set \d done:/)).toHaveLength(2);
+  screen.getByText('Set 3 skipped');
+  screen.getByLabelText('Rest 1:30');
+  await tick(4);
+  await press('Finish');
+  await press('Save workout');
+  await press('Back to Program');
+  await screen.findByText('Workouts done: 1 of 1');
+  await deviceHolds('"finished"');
+  await killApp();
+
+  restoreNetwork();
+  await launchApp('/today');
+  await waitFor(async () => expect(await loggedSets(athlete)).toEqual(['100×5', '105×5', '110×5']));
+  expect((await athlete.get('/logs')).sessions).toMatchObject([{ status: 'finished', notes: 'Sore knee' }]);
+});
+
+test('a double tap on Start opens one workout, which is dated the day that it is really done', async () => {
+  const { coach, athlete } = await coachWithAthlete(SERVER_URL);
+  const { path } = await assignWorkout(coach, athlete, [squats()]);
+  await launchApp('/today', athlete);
+  const start = await screen.findByLabelText('Start workout');
+  // Both land before the first has drawn its screen.
+  await act(async () => [start, start].forEach((button) => fireEvent.press(button)));
+  await press('Leave the workout');
+  await screen.findByLabelText('Resume workout');
+  const sessions = async () => (await athlete.get('/logs')).sessions;
+  await waitFor(async () => expect(await sessions()).toHaveLength(1));
+  const [session] = await sessions();
+
+  const date = addDays(localDate(), -2);
+  await athlete.post('/logs', { sessions: [{ ...session, date, updatedAt: new Date().toISOString() }] });
+  await deviceHolds(`"date":"${date}"`);
+  await killApp();
+  await launchApp(path);
+  await press('Log it for today');
+  await waitFor(async () => expect(await sessions()).toMatchObject([{ date: localDate() }]));
 });
 
 test('a rest of 180 s has 50 s left after 130 s and a kill, and its notification follows it', async () => {
@@ -221,6 +283,20 @@ test('an AMRAP counts rounds, and a workout for time gives its time or its cap',
   );
 });
 
+test('starting a clock pauses the one that was left running on another page', async () => {
+  const amrap = (durationSec: number) => aGroup([anItem('dip', { sets: 1 })], { kind: 'amrap', durationSec });
+  await openWorkout([amrap(300), amrap(600)]);
+  const { start, setTo } = holdClock();
+  await press('Start the clock');
+  await act(async () => setTo(20));
+  await press('Exercise B');
+  await press('Start the clock');
+  await waitFor(async () => expect(await alertsAfter(start)).toEqual(['Time is up at 620']));
+  await act(async () => setTo(100));
+  await press('Exercise A');
+  await screen.findByLabelText('Time left 4:40');
+});
+
 test('a clock left running for two days asks for the real time, which the server then takes', async () => {
   const { athlete } = await openWorkout([aGroup([anItem('dip', { sets: 1 })], { kind: 'wod' })]);
   const { setTo } = holdClock();
@@ -229,6 +305,8 @@ test('a clock left running for two days asks for the real time, which the server
   await press('Stop the clock');
   await press('Save score');
   await screen.findByText('Enter a time, such as 1:30');
+  fireEvent.changeText(screen.getByLabelText('Time'), '0');
+  await press('Save score');
   fireEvent.changeText(screen.getByLabelText('Time'), '8:42');
   await press('Save score');
   await waitFor(async () =>

@@ -34,7 +34,6 @@ function SessionLine({
     format.date(date, date.slice(0, 4) === localDate().slice(0, 4) ? 'medium' : 'withYear'),
     sets > 0 && t`${plural(sets, { one: '# set', other: '# sets' })}`,
     volumeKg > 0 && `${format.number(fromKg(volumeKg, units), 0)}\u00a0${units}`,
-    ...scores.map(scoreText),
   ];
   return (
     <ListRow
@@ -42,9 +41,14 @@ function SessionLine({
       subtitle={facts.filter(Boolean).join(' · ')}
       trailing={status === 'started' && <Badge label={t`In progress`} />}
       onPress={() =>
-        router.push({ pathname: '/session/[id]', params: { id, ...(athleteId && { athleteId }) } })
+        router.navigate({ pathname: '/session/[id]', params: { id, ...(athleteId && { athleteId }) } })
       }
     >
+      {scores.map((score) => (
+        <Text key={score.groupId} variant="small" tone="secondary">
+          {scoreText(score)}
+        </Text>
+      ))}
       {notes ? (
         <Text variant="small" numberOfLines={2}>
           {notes}

@@ -5,6 +5,7 @@ import { ExercisePicker } from '@/features/exercises';
 import { ActionSheet } from '@/shared/ui/ActionSheet';
 import { IconButton } from '@/shared/ui/IconButton';
 import { useRunStore } from '@/stores/workout';
+import { useCovering } from './covering';
 
 interface Props {
   item: LoggedItem;
@@ -17,6 +18,7 @@ export function ExerciseMenu({ item, isSwapped, onSkip }: Props): ReactElement {
   const { change } = useRunStore();
   const [sheet, setSheet] = useState<'menu' | 'picker'>();
   const close = (): void => setSheet(undefined);
+  useCovering(sheet !== undefined);
   const name = item.exerciseName;
 
   function swapFor(exerciseId: string, exerciseName: string): void {

@@ -89,7 +89,7 @@ export function ExerciseStop({ session, stop, item, guide, isCramped, onwards }:
     onwards
   );
   return (
-    <StopPage mainAction={!isCramped && mainAction}>
+    <StopPage mainAction={!isCramped && mainAction} phase={next?.key}>
       <ExerciseIntro
         label={stop.label}
         group={group}

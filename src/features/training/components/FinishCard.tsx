@@ -2,7 +2,7 @@ import { useLingui } from '@lingui/react/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { fromKg } from '@domain/loads';
-import { type Bests, epley } from '@domain/training/records';
+import { type BrokenBests, epley } from '@domain/training/records';
 import type { SetLog } from '@domain/training/schema';
 import { type SessionWithSets, useEffortText, useScoreText } from '@/features/logs';
 import { useFormat } from '@/shared/format/useFormat';
@@ -49,7 +49,7 @@ export function FinishCard({
   session,
   sets,
   records,
-}: SessionWithSets & { records: Bests<SetLog>[] }): ReactElement {
+}: SessionWithSets & { records: BrokenBests<SetLog>[] }): ReactElement {
   const { t } = useLingui();
   const { name } = useTheme();
   const { displayName, units } = useMe();
@@ -76,15 +76,18 @@ export function FinishCard({
       </View>
       <View className="gap-4 px-4 pb-4">
         <SessionTotals session={session} sets={sets} />
-        {records.map(({ heaviest: { id, exerciseName, loadKg, reps }, strongest }) => {
+        {records.map(({ record: { id, exerciseName, loadKg, reps }, heaviest, strongest }) => {
           const estimate = `${format.number(fromKg(epley(strongest), units))}\u00a0${units}`;
+          const load = format.load(heaviest.loadKg, units);
           return (
             <Feat
               key={id}
               icon="trophy-outline"
               label={t`New record: ${exerciseName}`}
               value={effortText({ loadKg, reps })}
-              detail={t`Estimated 1RM: ${estimate}`}
+              detail={[t`Estimated 1RM: ${estimate}`, heaviest.loadKg > loadKg && t`Heaviest: ${load}`]
+                .filter(Boolean)
+                .join(' · ')}
             />
           );
         })}

@@ -5,25 +5,20 @@ import { useWholeSession } from '@/features/logs';
 import { Button } from '@/shared/ui/Button';
 import { Loaded } from '@/shared/ui/Loaded';
 import { Screen } from '@/shared/ui/Screen';
-import { SETTLE_MS } from '../hooks/useGuide';
-import { useHasPassed } from '../hooks/useHasPassed';
+import { DoubleTapGuard } from './DoubleTapGuard';
 import { ShareableCard } from './ShareableCard';
 
 export function FinishedWorkout({ sessionId }: { sessionId: string }): ReactElement {
   const { t } = useLingui();
-  // The main button lies where Save was: the second half of a double tap must not dismiss the summary.
-  const isSettled = useHasPassed(SETTLE_MS);
   const whole = useWholeSession(sessionId);
   return (
     <Screen
       title={t`Workout complete`}
       onBack={null}
       footer={
-        <Button
-          label={t`Back to Program`}
-          disabled={!isSettled}
-          onPress={() => router.dismissTo('/program')}
-        />
+        <DoubleTapGuard>
+          <Button label={t`Back to Program`} onPress={() => router.dismissTo('/program')} />
+        </DoubleTapGuard>
       }
     >
       <Loaded from={whole}>{(data) => data && <ShareableCard {...data} />}</Loaded>
@@ -31,7 +26,7 @@ export function FinishedWorkout({ sessionId }: { sessionId: string }): ReactElem
         compact
         variant="ghost"
         label={t`Review or correct`}
-        onPress={() => router.push(`/session/${sessionId}`)}
+        onPress={() => router.navigate(`/session/${sessionId}`)}
       />
     </Screen>
   );

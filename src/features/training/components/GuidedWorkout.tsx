@@ -18,6 +18,7 @@ import { goBack } from '@/shared/ui/navigation';
 import { useRunStore } from '@/stores/workout';
 import { useFirstAskForExactAlerts } from '../hooks/useExactAlerts';
 import { useGuide } from '../hooks/useGuide';
+import { useOfferToday } from '../hooks/useOfferToday';
 import { useSteady } from '../hooks/useSteady';
 import { ExerciseStop } from './ExerciseStop';
 import { NotesSheet } from './NotesSheet';
@@ -44,12 +45,14 @@ export function GuidedWorkout({ session }: { session: SessionLog }): ReactElemen
   const format = useFormat();
   const today = useToday();
   const insets = useSafeAreaInsets();
-  const guide = useGuide(session, setsOfSession(useTraining().data ?? NO_TRAINING, session.id));
+  const sets = setsOfSession(useTraining().data ?? NO_TRAINING, session.id);
+  const guide = useGuide(session, sets);
   const { end } = useRunStore();
   const [sheet, setSheet] = useState<'overview' | 'finish'>();
   const [isCramped, setIsCramped] = useState(false);
   useScreenAwake();
   useFirstAskForExactAlerts();
+  useOfferToday(session, sets);
 
   const { stops, stop } = guide;
   const slots = stops.flatMap((one) => one.slots).filter(({ state }) => state !== 'skipped');

@@ -2,7 +2,7 @@ import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 import { timeOfWork } from '@domain/training/late';
-import { prescriptionOf } from '@domain/training/review';
+import { firstFreeIndex, prescriptionOf } from '@domain/training/review';
 import type { LoggedGroup, LoggedItem, SessionLog } from '@domain/training/schema';
 import { usePrescriptionText } from '@/features/blocks';
 import { FeedbackButton } from '@/features/feedback';
@@ -33,7 +33,7 @@ export function Movement({ session, group, item }: Props): ReactElement {
   const [edited, setEdited] = useState<SetToEdit>();
 
   function addSet(): void {
-    const setIndex = (sets.at(-1)?.setIndex ?? -1) + 1;
+    const setIndex = firstFreeIndex(sets);
     const { offered } = openSet({ key: '', stopId: item.id, setIndex, state: 'open' });
     setEdited({
       sessionId: session.id,

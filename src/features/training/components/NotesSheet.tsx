@@ -8,6 +8,7 @@ import { Button } from '@/shared/ui/Button';
 import { Notice } from '@/shared/ui/Notice';
 import { Sheet } from '@/shared/ui/Sheet';
 import { TextField } from '@/shared/ui/TextField';
+import { DoubleTapGuard } from './DoubleTapGuard';
 
 interface Props {
   session: SessionLog;
@@ -41,7 +42,11 @@ export function NotesSheet({ session, title, notice, saveLabel, onSave, onClose 
     <Sheet
       title={title}
       onClose={() => close()}
-      footer={<Button label={saveLabel} onPress={() => close(onSave)} />}
+      footer={
+        <DoubleTapGuard>
+          <Button label={saveLabel} onPress={() => close(onSave)} />
+        </DoubleTapGuard>
+      }
     >
       {notice ? <Notice message={notice} /> : null}
       <TextField

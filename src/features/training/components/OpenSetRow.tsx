@@ -9,6 +9,7 @@ import { Text } from '@/shared/ui/Text';
 import type { OpenSet } from '../hooks/useExerciseLog';
 import { useFieldRules } from '../hooks/useFieldRules';
 import { haveEqualProps } from '../hooks/useSteady';
+import { DoubleTapGuard } from './DoubleTapGuard';
 import { KeepInView } from './keep-in-view';
 import { NumberCell } from './NumberCell';
 import { type Rating, RatingChips } from './RatingChips';
@@ -97,13 +98,9 @@ export const OpenSetRow = memo(function OpenSetRow({
               onPress={() => setRating(kind === rating ? undefined : kind)}
             />
           ))}
-          <Button
-            compact
-            variant="ghost"
-            className="ml-auto"
-            label={t`Skip set`}
-            onPress={() => onSkip(slot)}
-          />
+          <DoubleTapGuard className="ml-auto">
+            <Button compact variant="ghost" label={t`Skip set`} onPress={() => onSkip(slot)} />
+          </DoubleTapGuard>
         </View>
       )}
       {isNext && rating && (

@@ -3,7 +3,7 @@ import { useLingui } from '@lingui/react/macro';
 import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 import { measuresOf, suggestEffort } from '@domain/training/efforts';
-import type { ReviewedExercise } from '@domain/training/review';
+import { firstFreeIndex, type ReviewedExercise } from '@domain/training/review';
 import type { LoggedGroup, SessionLog } from '@domain/training/schema';
 import { usePrescriptionText } from '@/features/blocks';
 import { FeedbackButton } from '@/features/feedback';
@@ -33,7 +33,7 @@ export function ReviewedExerciseCard({ session, group, exercise, mayCorrect }: P
 
   function addSet(): void {
     const previous = sets.at(-1);
-    const setIndex = (previous?.setIndex ?? -1) + 1;
+    const setIndex = firstFreeIndex(sets);
     const item = { reps: prescription?.reps ?? '' };
     const targetKg = swappedFrom ? undefined : prescription?.loadKg;
     setEdited({

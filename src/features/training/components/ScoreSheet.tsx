@@ -12,6 +12,8 @@ import { Chips } from '@/shared/ui/Chips';
 import { Sheet } from '@/shared/ui/Sheet';
 import { Toggle } from '@/shared/ui/Toggle';
 import { type Field, useFieldRules } from '../hooks/useFieldRules';
+import { useCovering } from './covering';
+import { DoubleTapGuard } from './DoubleTapGuard';
 import { NumberFields } from './NumberFields';
 
 const MAX_LABEL = 300;
@@ -42,6 +44,7 @@ export function ScoreSheet({ session, group, measured, onClose, onSaved }: Props
   const [typed, setTyped] = useState<Typed<Field>>({});
   const [wasRefused, setWasRefused] = useState(false);
   const close = useAskBeforeClosing(Object.keys(typed).length > 0, onClose);
+  useCovering();
 
   const fields = fieldsOf(score);
   const shownTyped = Object.fromEntries(
@@ -77,10 +80,10 @@ export function ScoreSheet({ session, group, measured, onClose, onSaved }: Props
       title={groupTitle(group)}
       onClose={close}
       footer={
-        <>
+        <DoubleTapGuard className="gap-2.5">
           <Button label={t`Save score`} onPress={save} />
           {saved && <Button compact variant="ghost" label={t`Remove score`} onPress={() => store([])} />}
-        </>
+        </DoubleTapGuard>
       }
     >
       <Chips

@@ -1,3 +1,4 @@
+import { plural } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
@@ -13,12 +14,12 @@ export function SessionTotals({ session, sets }: SessionWithSets): ReactElement 
   const { t } = useLingui();
   const { units } = useMe();
   const format = useFormat();
-  const totals = totalsOf(sets);
+  const { sets: count, volumeKg } = totalsOf(sets);
   const seconds = trainingSeconds(session, sets);
   return (
     <View className="flex-row flex-wrap gap-1.5">
-      <StatTile value={String(totals.sets)} label={t`Sets`} />
-      <StatTile value={format.number(fromKg(totals.volumeKg, units), 0)} label={t`Volume (${units})`} />
+      <StatTile value={String(count)} label={t`${plural(count, { one: 'Set', other: 'Sets' })}`} />
+      <StatTile value={format.number(fromKg(volumeKg, units), 0)} label={t`Volume (${units})`} />
       {seconds !== undefined && <StatTile value={clockText(seconds)} label={t`Time`} />}
     </View>
   );

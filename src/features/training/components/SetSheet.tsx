@@ -8,6 +8,8 @@ import { useAskBeforeClosing } from '@/shared/forms/useAskBeforeClosing';
 import { Button } from '@/shared/ui/Button';
 import { Sheet } from '@/shared/ui/Sheet';
 import { useFieldRules } from '../hooks/useFieldRules';
+import { useCovering } from './covering';
+import { DoubleTapGuard } from './DoubleTapGuard';
 import { NumberFields } from './NumberFields';
 import { RatingChips } from './RatingChips';
 
@@ -29,6 +31,7 @@ export function SetSheet({ set, onClose, onUndone }: Props): ReactElement {
   const [typed, setTyped] = useState<Typed>({});
   const [wasRefused, setWasRefused] = useState(false);
   const close = useAskBeforeClosing(Object.keys(typed).length > 0, onClose);
+  useCovering();
 
   const [strength, cardio] = [
     measuresOf(set.prescription ?? {}, false),
@@ -60,7 +63,7 @@ export function SetSheet({ set, onClose, onUndone }: Props): ReactElement {
       title={t`${name}, set ${number}`}
       onClose={close}
       footer={
-        <>
+        <DoubleTapGuard className="gap-2.5">
           <Button label={t`Save`} onPress={save} />
           {'id' in set && (
             <Button
@@ -71,7 +74,7 @@ export function SetSheet({ set, onClose, onUndone }: Props): ReactElement {
               onPress={() => undo(set)}
             />
           )}
-        </>
+        </DoubleTapGuard>
       }
     >
       <NumberFields

@@ -1,6 +1,8 @@
-import { type ReactElement, type ReactNode, useRef } from 'react';
+import { type ReactElement, type ReactNode, useReducer, useRef } from 'react';
 import { ScrollView, View } from 'react-native';
 import { useRun, useRunStore } from '@/stores/workout';
+import { OnUncovered } from './covering';
+import { DoubleTapGuard } from './DoubleTapGuard';
 import { KeepInView } from './keep-in-view';
 import { RestBar } from './RestBar';
 
@@ -11,6 +13,8 @@ interface Props {
   children: ReactNode;
   /** Left out where the keyboard leaves no room for it. */
   mainAction?: ReactNode;
+  /** Changes whenever the main button comes to mean something else. */
+  phase?: string;
 }
 
 function Rest(): ReactNode {
@@ -20,11 +24,12 @@ function Rest(): ReactNode {
 }
 
 /** A page of the guided workout: its content scrolls over the rest timer and the main button. */
-export function StopPage({ children, mainAction }: Props): ReactElement {
+export function StopPage({ children, mainAction, phase }: Props): ReactElement {
   const scroller = useRef<ScrollView>(null);
   const content = useRef<View>(null);
   const viewport = useRef({ top: 0, height: 0 });
   const kept = useRef<View | null>(null);
+  const [uncoverings, countUncovering] = useReducer((count: number) => count + 1, 0);
 
   function keepInView(row: View | null): void {
     kept.current = row;
@@ -55,14 +60,16 @@ export function StopPage({ children, mainAction }: Props): ReactElement {
         }}
       >
         <View ref={content} collapsable={false} className={`${COLUMN} gap-4 pb-6 pt-2.5`}>
-          <KeepInView value={keepInView}>{children}</KeepInView>
+          <KeepInView value={keepInView}>
+            <OnUncovered value={countUncovering}>{children}</OnUncovered>
+          </KeepInView>
         </View>
       </ScrollView>
       {mainAction ? (
-        <View className={`${COLUMN} gap-2.5 py-2.5`}>
+        <DoubleTapGuard phase={`${phase} ${uncoverings}`} className={`${COLUMN} gap-2.5 py-2.5`}>
           <Rest />
           {mainAction}
-        </View>
+        </DoubleTapGuard>
       ) : null}
     </>
   );

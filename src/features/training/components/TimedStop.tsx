@@ -61,7 +61,10 @@ export function TimedStop({ session, stop: { group, label, slots }, guide, onwar
   }[state];
 
   return (
-    <StopPage mainAction={isOpen ? mainAction : onwards}>
+    <StopPage
+      mainAction={isOpen ? mainAction : onwards}
+      phase={group.kind === 'amrap' ? state + rounds : state}
+    >
       <ExerciseHeading overline={label} title={groupTitle(group)} />
       {score && (
         <ListRow icon="trophy-outline" title={scoreText(score)} subtitle={t`Score`} onPress={enterScore} />

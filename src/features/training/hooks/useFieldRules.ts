@@ -1,5 +1,5 @@
 import { useLingui } from '@lingui/react/macro';
-import { DEFAULT_LOAD_STEP, fromKg, toKg } from '@domain/loads';
+import { fromKg } from '@domain/loads';
 import { formatDecimal } from '@domain/numbers';
 import {
   type Effort,
@@ -9,6 +9,7 @@ import {
   type Measure,
   MEASURES,
   stepField,
+  stepLoad,
   type Typed,
   withTyped,
 } from '@domain/training/efforts';
@@ -42,16 +43,16 @@ export function useFieldRules(): FieldRules {
   const issueMessage = useIssueMessage();
   const effortText = useEffortText();
   const text: FieldRules['text'] = (field, value) => fieldText(field, value, units, i18n.locale);
+  const askForTime = t`Enter a time, such as 1:30`;
 
   function problemOf(field: Field, value: number | undefined): string | undefined {
     if (value === undefined) return undefined;
     if (Number.isNaN(value)) {
-      if (field === 'durationSec') return t`Enter a time, such as 1:30`;
+      if (field === 'durationSec') return askForTime;
       const example = field === 'loadKg' ? formatDecimal(82.5, i18n.locale) : '8';
       return t`Enter one number, such as ${example}`;
     }
-    if (field === 'durationSec' && !SCHEMAS[field].safeParse(value).success)
-      return t`Enter a time, such as 1:30`;
+    if (field === 'durationSec' && !SCHEMAS[field].safeParse(value).success) return askForTime;
     const inOwnUnit: typeof issueMessage = (issue) =>
       issueMessage(
         field === 'loadKg' && issue.code === 'too_big'
@@ -79,12 +80,19 @@ export function useFieldRules(): FieldRules {
       // Not only what was typed: a clock that was left running overnight gives a time that is too long.
       for (const field of FIELDS) problems[field] = problemOf(field, numbers[field]);
       for (const field of required) if (numbers[field] === undefined) problems[field] = t`This is required`;
+      // As a score, no time at all would rank first for good.
+      if (required.includes('durationSec') && numbers.durationSec === 0) problems.durationSec = askForTime;
       return { numbers, problems: Object.values(problems).some(Boolean) ? problems : undefined };
     },
     step(field, value, direction) {
-      const stepKg = loadStepKg ?? toKg(DEFAULT_LOAD_STEP[units], units);
       const measure = field === 'rounds' ? 'reps' : (field as Measure);
-      return text(field, stepField(measure, value || 0, direction, stepKg));
+      const from = value || 0;
+      return text(
+        field,
+        measure === 'loadKg'
+          ? stepLoad(from, direction, units, loadStepKg)
+          : stepField(measure, from, direction),
+      );
     },
     queryIfAbsurd(effort, offered) {
       if (!isImplausible(effort, offered)) return undefined;
@@ -94,6 +102,7 @@ export function useFieldRules(): FieldRules {
         message: t`That is far more than usual. It may be a typing slip.`,
         confirmLabel: t`Keep it`,
         cancelLabel: t`Correct it`,
+        destructive: true,
       });
     },
   };

@@ -2,7 +2,7 @@ import type { LoggedGroup, Score } from '@domain/training/schema';
 import { clockOf, pauseTimer, readTimer, resumeTimer, type Timer } from '@domain/training/timers';
 import { playSound } from '@/lib/sound';
 import { tapHaptic } from '@/shared/ui/haptics';
-import { useRun, useRunStore } from '@/stores/workout';
+import { type Run, useRun, useRunStore } from '@/stores/workout';
 import { useIsTimerOver } from './useTimerReading';
 
 interface GroupClock {
@@ -18,13 +18,24 @@ interface GroupClock {
   stop(): Partial<Score>;
 }
 
+/** One clock runs at a time: one that was left on another page would beep through this one. */
+function allPaused(clocks: Run['clocks']): Run['clocks'] {
+  return Object.fromEntries(
+    Object.entries(clocks).map(([id, timer]) => [id, timer && pauseTimer(timer, Date.now())]),
+  );
+}
+
 export function useGroupClock(group: LoggedGroup): GroupClock {
   const { change } = useRunStore();
   const timer = useRun((run) => run.clocks[group.id]);
   const rounds = useRun((run) => run.rounds[group.id]) ?? 0;
   const isOver = useIsTimerOver(timer);
   const setTimer = (next: Timer | undefined): void =>
-    change(({ clocks }) => ({ clocks: { ...clocks, [group.id]: next }, rest: undefined, stopId: group.id }));
+    change(({ clocks }) => ({
+      clocks: { ...(next && next.pausedAt === undefined ? allPaused(clocks) : clocks), [group.id]: next },
+      rest: undefined,
+      stopId: group.id,
+    }));
   const setRounds = (count: number): void =>
     change((run) => ({ rounds: { ...run.rounds, [group.id]: count } }));
   const pause = (): void => timer && setTimer(pauseTimer(timer, Date.now()));
