@@ -39,14 +39,21 @@ function leadingRows(
       select min("exerciseId") from ${own}
       union all
       select (select min("exerciseId") from ${own} and "exerciseId" > known.id) from known where known.id is not null`;
+  // Materialized, or PostgreSQL ranks an exercise's rows again for each of them.
   return sql`
-    with recursive known(id) as (${exercises})
-    select lifts.* from known cross join "sessionLifts" as lifts
-    where lifts."athleteId" = ${athleteId} and lifts."exerciseId" = known.id and (lifts.date, lifts."sessionId") = (
-      select date, "sessionId" from ${own} and "exerciseId" = known.id
-        ${exception}
-      order by ${RANKINGS[ranking]} limit 1
-    )`;
+    with recursive known(id) as (${exercises}),
+    firsts as materialized (
+      select id, (
+        select date || "sessionId" from (
+          select date, "sessionId" from ${own} and "exerciseId" = known.id ${exception}
+          order by ${RANKINGS[ranking]} limit 1
+        ) as leader
+      ) as place from known
+    )
+    select lifts.* from firsts cross join "sessionLifts" as lifts
+    where "athleteId" = ${athleteId} and "exerciseId" = firsts.id
+      and date = substr(place, 1, 10) and "sessionId" = substr(place, 11)
+    order by firsts.id`;
 }
 
 /** The session in which each exercise was last done. */
