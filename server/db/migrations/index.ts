@@ -19,6 +19,7 @@ import * as readIndexes from './170-read-indexes';
 import * as sessionScores from './180-session-scores';
 import * as commonTerms from './190-common-terms';
 import * as notedRecords from './200-noted-records';
+import * as bodyIndex from './210-body-index';
 
 /** Run in the order of their names. A released migration never changes: add a later one. */
 export const migrations: Record<string, Migration> = {
@@ -42,4 +43,5 @@ export const migrations: Record<string, Migration> = {
   '180-session-scores': sessionScores,
   '190-common-terms': commonTerms,
   '200-noted-records': notedRecords,
+  '210-body-index': bodyIndex,
 };
