@@ -173,6 +173,32 @@ test('the table sorts, the sidebar follows into a profile, Back and reload work,
   await isAccessible(page);
 });
 
+test('pages left through the sidebar do not pile up, and Back still retraces each', async ({
+  open,
+  server,
+}) => {
+  const { coach } = await coachWithAthlete(server.url);
+  const page = await open(coach, '/dashboard', DESK);
+  const round = ['Léa Martin', 'Earnings', 'Tracking'];
+  async function pagesDrawnAfterTwoRounds() {
+    for (const name of [...round, ...round]) {
+      await page.getByRole('link', { name }).click();
+      await expect(heading(page, name)).toBeVisible();
+    }
+    return page.locator('main').count();
+  }
+  expect(await pagesDrawnAfterTwoRounds()).toBe(await pagesDrawnAfterTwoRounds());
+
+  for (const name of [...round, ...round].reverse().slice(1)) {
+    await page.goBack();
+    await expect(heading(page, name)).toBeVisible();
+  }
+  const detour = ['Settings', 'Brand', 'Settings', 'Brand'];
+  for (const name of detour) await link(page, name).click();
+  for (let left = detour.length; left > 0; left--) await button(page, 'Back').click();
+  await expect(heading(page, 'Léa Martin')).toBeVisible();
+});
+
 test('a visitor without JavaScript writes from the public page, and markup stays text on both sides', async ({
   open,
   server,
@@ -190,6 +216,7 @@ test('a visitor without JavaScript writes from the public page, and markup stays
   await button(page, 'Publish').click();
   await expect(button(page, 'View the page')).toBeVisible();
   await expect(page.getByText('Unsaved changes')).toBeHidden();
+  await expect(button(page, 'Publish')).toBeDisabled();
   await isAccessible(page);
   await link(page, 'Earnings').click();
   await isAccessible(await open(null, '/c/atelier-ete'));

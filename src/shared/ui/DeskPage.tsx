@@ -1,6 +1,7 @@
 import { useLingui } from '@lingui/react/macro';
-import type { ReactElement, ReactNode } from 'react';
+import { type ReactElement, type ReactNode, useContext } from 'react';
 import { ScrollView, View } from 'react-native';
+import { LeftBehind } from './left-behind';
 import { HeaderBackdrop } from './HeaderBackdrop';
 import { IconButton } from './IconButton';
 import { Text } from './Text';
@@ -35,8 +36,16 @@ export function DeskHeading({
 }
 
 /** A page of the desktop dashboard. */
-export function DeskPage({ title, overline, onBack, actions, scroll = true, children }: Props): ReactElement {
+export function DeskPage({
+  title,
+  overline,
+  onBack,
+  actions,
+  scroll = true,
+  children,
+}: Props): ReactElement | null {
   const { t } = useLingui();
+  if (useContext(LeftBehind)) return null;
   return (
     <View role="main" className="flex-1 bg-page">
       <View>

@@ -17,17 +17,21 @@ interface SplitProps {
   list: ReactNode;
   /** What is chosen in the list, as a `DeskPane`. */
   detail?: ReactNode;
+  /** False while the list has nothing to choose: what it says then takes the whole page. */
   placeholder: ReactNode;
 }
 
 export function DeskSplit({ list, detail, placeholder, ...header }: SplitProps): ReactElement {
+  const pane = detail ?? placeholder;
   return (
     <DeskPage {...header} scroll={false}>
       <View className="flex-1 flex-row gap-4">
-        <View className="w-[38%] max-w-sm gap-2.5">{list}</View>
-        <View className="flex-1 justify-center overflow-hidden rounded-panel border border-line bg-bar">
-          {detail ?? placeholder}
-        </View>
+        <View className={`gap-2.5 ${pane ? 'w-[38%] max-w-sm' : 'flex-1'}`}>{list}</View>
+        {pane ? (
+          <View className="flex-1 justify-center overflow-hidden rounded-panel border border-line bg-bar">
+            {pane}
+          </View>
+        ) : null}
       </View>
     </DeskPage>
   );

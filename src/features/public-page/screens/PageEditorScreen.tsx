@@ -71,6 +71,7 @@ function Editor({ own }: { own: OwnPage }): ReactElement {
         compact
         icon="globe-outline"
         label={t`Publish`}
+        disabled={isLive && !formState.isDirty}
         busy={saving.isPending}
         onPress={() => save(true)}
       />
