@@ -46,6 +46,18 @@ test('a logo file becomes a published brand in four taps, plus the name', async 
     });
 });
 
+test('a coach who skipped the brand is reminded of it until it is published', async ({ open, server }) => {
+  const page = await open(await signUp(server.url, 'coach'));
+  const reminder = page.getByRole('button', { name: 'Make the app yours' });
+  await reminder.click();
+  await page.getByLabel('Brand name').fill('Force & Santé');
+  await button(page, 'Publish').click();
+  await expect(page.getByText('Published', { exact: true })).toBeVisible();
+  await button(page, 'Back').click();
+  await expect(button(page, 'Invite')).toBeVisible();
+  await expect(reminder).toBeHidden();
+});
+
 test('a draft is kept, reaches athletes only at Publish, and can be discarded or undone', async ({
   open,
   server,

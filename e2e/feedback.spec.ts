@@ -70,7 +70,7 @@ test("acceptance 4: sets and a video made offline reach the coach's Inbox on rec
   await expect(page.getByText('Deep enough?')).toBeVisible();
   await page.context().setOffline(false);
   const row = button(inbox, /Léa Martin · Back squat/);
-  await expect(row).toContainText('Video', { timeout: 60_000 });
+  await expect(row).toContainText('Video · Today, ', { timeout: 60_000 });
   await expect(row.getByText(/100\skg × 5/)).toHaveCount(3);
   await expect(inbox.getByRole('tab', { name: 'Inbox (1)' })).toBeVisible();
   await expectAccessible(inbox);
@@ -140,7 +140,7 @@ test('a video past a limit is refused with the note kept, and voice goes both wa
   const { coach, athlete } = await coachWithAthlete(server.url, { locale: 'fr' });
   const thread = `/feedback?sessionId=${randomUUID()}&exerciseId=deadlift&exerciseName=Soulevé`;
   const page = await open(athlete, thread, { permissions: ['microphone'] });
-  const note = page.getByRole('textbox', { name: 'Ajouter une note' });
+  const note = page.getByRole('textbox', { name: 'Votre note' });
   await note.fill('Dos rond ?');
   await choose(page, 'Galerie', aVideoOf121Seconds());
   await expect(page.getByRole('alert')).toContainText('dépasse 2 minutes');

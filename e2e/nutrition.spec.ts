@@ -75,6 +75,7 @@ test("acceptance 8: 150 g of a food with 20 g of protein adds 30 g to the meal, 
   await passesAxe(desk);
   await desk.getByRole('group', { name: 'Meal 3' }).getByLabel('Remove this meal').click();
   await button(desk, 'Save').click();
+  await expect(button(desk, /^Edit the diet plan Protein\s45\sg$/)).toBeVisible();
 
   const page = await open(athlete, '/nutrition');
   const lunch = (device: Page, total: string) =>

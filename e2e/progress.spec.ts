@@ -60,6 +60,7 @@ test('acceptance 7: good lifts of 200/120/240 at 83 kg show a total of 560 and I
   await shown(desk, '77.52');
   await desk.getByRole('tab', { name: 'Competitions' }).click();
   await desk.getByRole('button', { name: 'Open de Lyon' }).click();
+  await expect(desk.getByRole('main')).toContainText('Léa MartinOpen de Lyon');
   await expect(desk.getByRole('button', { name: /Deadlift, attempt 2: 251\skg, No lift/ })).toBeDisabled();
 });
 

@@ -89,6 +89,7 @@ test("a max that the coach types turns the athlete's percent into a load, on the
   const detail = await open(athlete, `/workout?assignmentId=${id}&workoutId=${workout.id}`);
 
   const page = await open(coach, `/maxes?athleteId=${athlete.id}`);
+  await expect(shown(page, /^Léa Martin$/)).toBeVisible();
   await button(page, /^Back squat/).click();
   await page.getByLabel('Training max', { exact: true }).fill('1,2,3');
   await button(page, 'Save').click();

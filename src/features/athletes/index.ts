@@ -1,3 +1,4 @@
 export { AthleteBadge } from './components/AthleteBadge';
-export { useAthletes, useRemoveAthlete } from './hooks/athletes';
+export { BrandReminder } from './components/BrandReminder';
+export { useAthleteName, useAthletes, useRemoveAthlete } from './hooks/athletes';
 export { useBlockProgressText } from './hooks/useBlockProgressText';

@@ -1,2 +1,2 @@
 export { BrandTheme } from './components/BrandTheme';
-export { brandResource } from './hooks/brand';
+export { brandResource, useBrand } from './hooks/brand';

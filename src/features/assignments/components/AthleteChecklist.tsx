@@ -10,7 +10,7 @@ import { EmptyState } from '@/shared/ui/EmptyState';
 import { Icon } from '@/shared/ui/Icon';
 import { Section } from '@/shared/ui/Section';
 import { Text } from '@/shared/ui/Text';
-import { TextField } from '@/shared/ui/TextField';
+import { SearchField } from '@/shared/ui/SearchField';
 
 const SEARCH_FROM = 8;
 
@@ -57,14 +57,7 @@ export function AthleteChecklist({ athletes, chosen, onChange, header, onLeave }
             }
           >
             {athletes.length >= SEARCH_FROM && (
-              <TextField
-                hideLabel
-                icon="search-outline"
-                label={t`Search athletes`}
-                placeholder={t`Search athletes`}
-                value={query}
-                onChangeText={setQuery}
-              />
+              <SearchField label={t`Search athletes`} value={query} onChangeText={setQuery} />
             )}
           </Section>
         </View>

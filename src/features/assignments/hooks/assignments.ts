@@ -10,7 +10,7 @@ function placesOf({ athleteId }: Assignment): Place[] {
   return [['assignments'], ['assignments', athleteId]].map((queryKey) => ({ queryKey, list: 'items' }));
 }
 
-/** Active and ended ones: an athlete's own, or for a coach those of one athlete or of the whole team. */
+/** Active and ended ones: an athlete's own, or for a coach those of one athlete. */
 export function useAssignments(athleteId?: string): Loadable<Listed<Assignment>> {
   const isCoach = useMe().role === 'coach';
   const other = isCoach ? athleteId : undefined;

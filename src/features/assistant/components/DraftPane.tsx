@@ -7,8 +7,14 @@ import type { Block } from '@domain/blocks/schema';
 import { nameKey } from '@domain/exercises/search';
 import { parseNotation } from '@domain/notation/parse';
 import { applyReading, replacedWorkouts, usedExerciseIds } from '@domain/notation/scope';
-import { useBlock, useBlocks, useSaveBlock } from '@/features/blocks';
-import { NotationPreview, ProblemCard, useCopyBlock } from '@/features/blocks';
+import {
+  NotationPreview,
+  ProblemCard,
+  useBlock,
+  useBlocks,
+  useCopyBlock,
+  useSaveBlock,
+} from '@/features/blocks';
 import { useExercises } from '@/features/exercises';
 import { newId } from '@/lib/ids';
 import { Button } from '@/shared/ui/Button';

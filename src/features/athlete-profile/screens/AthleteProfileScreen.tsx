@@ -57,7 +57,7 @@ export function AthleteProfileScreen(): ReactElement {
       </Screen>
     );
   }
-  const menu = <IconButton icon="ellipsis-vertical" label={t`More`} onPress={() => setSheet('menu')} />;
+  const menu = <IconButton icon="ellipsis-horizontal" label={t`More`} onPress={() => setSheet('menu')} />;
   const assign = (
     <Button
       compact={hasTwoPanes}

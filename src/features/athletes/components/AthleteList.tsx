@@ -5,7 +5,7 @@ import { byAttention, byName, withName } from '@domain/athletes/order';
 import type { Athlete } from '@domain/athletes/schema';
 import { Chips } from '@/shared/ui/Chips';
 import { EmptyState } from '@/shared/ui/EmptyState';
-import { TextField } from '@/shared/ui/TextField';
+import { SearchField } from '@/shared/ui/SearchField';
 import { AthleteRow } from './AthleteRow';
 
 const needsAttention = ({ badge }: Athlete): boolean => badge !== 'on_track';
@@ -27,15 +27,7 @@ export function AthleteList({ athletes }: { athletes: Athlete[] }): ReactElement
       contentContainerClassName="gap-2.5 pb-4"
       ListHeaderComponent={
         <View className="gap-2.5">
-          <TextField
-            hideLabel
-            icon="search-outline"
-            label={t`Search athletes`}
-            placeholder={t`Search athletes`}
-            autoCorrect={false}
-            value={query}
-            onChangeText={setQuery}
-          />
+          <SearchField label={t`Search athletes`} value={query} onChangeText={setQuery} />
           <Chips
             hideLabel
             label={t`Show`}

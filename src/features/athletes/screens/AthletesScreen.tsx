@@ -7,6 +7,7 @@ import { EmptyState } from '@/shared/ui/EmptyState';
 import { Loaded } from '@/shared/ui/Loaded';
 import { Screen } from '@/shared/ui/Screen';
 import { AthleteList } from '../components/AthleteList';
+import { BrandReminder } from '../components/BrandReminder';
 import { useAthletes } from '../hooks/athletes';
 
 export function AthletesScreen(): ReactElement {
@@ -20,6 +21,7 @@ export function AthletesScreen(): ReactElement {
       footer={<Button icon="person-add-outline" label={t`Invite`} onPress={() => router.push('/invites')} />}
     >
       <InactivePlanNotice />
+      <BrandReminder />
       <Loaded from={athletes}>
         {({ items }) =>
           items.length > 0 ? (

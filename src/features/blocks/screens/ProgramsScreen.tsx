@@ -17,7 +17,7 @@ import { IconButton } from '@/shared/ui/IconButton';
 import { ListRow } from '@/shared/ui/ListRow';
 import { Loaded } from '@/shared/ui/Loaded';
 import { Screen } from '@/shared/ui/Screen';
-import { TextField } from '@/shared/ui/TextField';
+import { SearchField } from '@/shared/ui/SearchField';
 import { NewBlockSheet } from '../components/NewBlockSheet';
 import { useBlock, useBlocks, useFollowerCount } from '../hooks/blocks';
 import { openAssign, useBlockActions } from '../hooks/useBlockActions';
@@ -124,14 +124,7 @@ export function ProgramsScreen(): ReactElement {
             onPress={() => router.push('/library')}
           />
           {(items.length >= MIN_BLOCKS_FOR_SEARCH || query !== '') && (
-            <TextField
-              hideLabel
-              label={t`Search blocks`}
-              placeholder={t`Search blocks`}
-              icon="search-outline"
-              value={query}
-              onChangeText={setQuery}
-            />
+            <SearchField label={t`Search blocks`} value={query} onChangeText={setQuery} />
           )}
         </View>
       }

@@ -12,7 +12,7 @@ import { useGuardedClose } from '@/shared/forms/useGuardedClose';
 import { useSchemaForm } from '@/shared/forms/useSchemaForm';
 import { Chips } from '@/shared/ui/Chips';
 import { DateField } from '@/shared/ui/DateField';
-import { TextField } from '@/shared/ui/TextField';
+import { SearchField } from '@/shared/ui/SearchField';
 import { usePaymentWriter } from '../hooks/business';
 import { RecordSheet } from './RecordSheet';
 
@@ -67,7 +67,7 @@ export function PaymentSheet({ payment, lastCurrency, onSaved, onClose }: Props)
     >
       <FormNumber autoFocus={!payment} control={control} name="amount" label={t`Amount`} suffix={currency} />
       {names.size > MAX_SHOWN_PAYERS && (
-        <TextField label={t`Search athletes`} icon="search-outline" value={query} onChangeText={setQuery} />
+        <SearchField label={t`Search athletes`} value={query} onChangeText={setQuery} />
       )}
       <Controller
         control={control}

@@ -4,6 +4,7 @@ import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 import { liftsOf } from '@domain/competitions/attempts';
 import type { Competition } from '@domain/competitions/schema';
+import { useAthleteName } from '@/features/athletes';
 import { SyncMark } from '@/features/sync';
 import { useDisciplines } from '@/shared/format/useDisciplines';
 import { useFormat } from '@/shared/format/useFormat';
@@ -31,7 +32,9 @@ function CompetitionDetail({ competition }: { competition: Competition }): React
   const [isEditing, setEditing] = useState(false);
   const { id, athleteId, type, name, date, bodyweightKg, equipment } = competition;
   const isOwn = useMe().id === athleteId;
+  const athleteName = useAthleteName(athleteId);
   const facts = [
+    athleteName && names[type],
     format.date(date, 'withYear'),
     type === 'powerlifting' && equipment && equipmentNames[equipment],
     bodyweightKg && format.load(bodyweightKg, 'kg'),
@@ -48,7 +51,7 @@ function CompetitionDetail({ competition }: { competition: Competition }): React
 
   return (
     <Screen
-      overline={names[type]}
+      overline={athleteName ?? names[type]}
       title={name}
       actions={
         isOwn && (

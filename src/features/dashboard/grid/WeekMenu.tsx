@@ -4,8 +4,7 @@ import { duplicateWeek, removeWeek } from '@domain/blocks/edits';
 import { workoutsOfWeek } from '@domain/blocks/layout';
 import { MAX_WEEKS } from '@domain/blocks/limits';
 import type { Block } from '@domain/blocks/schema';
-import { NotationSheet, RepeatWeekSheet } from '@/features/blocks';
-import type { EditBlock } from '@/features/blocks';
+import { type EditBlock, NotationSheet, RepeatWeekSheet } from '@/features/blocks';
 import { newId } from '@/lib/ids';
 import { ActionSheet } from '@/shared/ui/ActionSheet';
 

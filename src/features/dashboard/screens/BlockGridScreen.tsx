@@ -4,8 +4,13 @@ import { type ReactElement, useState } from 'react';
 import type { Block } from '@domain/blocks/schema';
 import { AssignSheet } from '@/features/assignments';
 import { AcceptedChange } from '@/features/assistant';
-import { type BlockEditor, SaveProblem, useBlockEditor } from '@/features/blocks';
-import { BlockMenu, useBlockSubtitle } from '@/features/blocks';
+import {
+  type BlockEditor,
+  BlockMenu,
+  SaveProblem,
+  useBlockEditor,
+  useBlockSubtitle,
+} from '@/features/blocks';
 import { useWaitingEntry } from '@/lib/outbox/hooks';
 import { Button } from '@/shared/ui/Button';
 import { DeskPage } from '@/shared/ui/DeskPage';

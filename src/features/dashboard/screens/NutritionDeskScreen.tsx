@@ -10,9 +10,9 @@ import { AthleteNutrition } from '@/features/nutrition';
 import { Avatar } from '@/shared/ui/Avatar';
 import { DeskPage } from '@/shared/ui/DeskPage';
 import { Loaded } from '@/shared/ui/Loaded';
+import { SearchField } from '@/shared/ui/SearchField';
 import { Text } from '@/shared/ui/Text';
 import { NoAthletes } from '../components/NoAthletes';
-import { SearchField } from '../components/SearchField';
 
 function Panes({ athletes }: { athletes: Athlete[] }): ReactElement {
   const { t, i18n } = useLingui();
@@ -23,7 +23,7 @@ function Panes({ athletes }: { athletes: Athlete[] }): ReactElement {
   return (
     <View className="flex-1 gap-6 md:flex-row">
       <View className="max-h-48 gap-2.5 md:max-h-none md:w-60">
-        <SearchField label={t`Search athletes`} value={query} onChange={setQuery} />
+        <SearchField label={t`Search athletes`} value={query} onChangeText={setQuery} />
         <FlatList
           role="radiogroup"
           aria-label={t`Athletes`}

@@ -5,8 +5,7 @@ import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 import type { BlockSummary } from '@domain/blocks/schema';
 import { matcherFor } from '@domain/search';
-import { NewBlockSheet, useBlocks } from '@/features/blocks';
-import { useBlockSubtitle, useFollowerCount } from '@/features/blocks';
+import { NewBlockSheet, useBlocks, useBlockSubtitle, useFollowerCount } from '@/features/blocks';
 import { SyncMark } from '@/features/sync';
 import { Badge } from '@/shared/ui/Badge';
 import { Button } from '@/shared/ui/Button';
@@ -14,8 +13,8 @@ import { DeskPage } from '@/shared/ui/DeskPage';
 import { EmptyState } from '@/shared/ui/EmptyState';
 import { ListRow } from '@/shared/ui/ListRow';
 import { Loaded } from '@/shared/ui/Loaded';
+import { SearchField } from '@/shared/ui/SearchField';
 import { ShowMore } from '@/shared/ui/ShowMore';
-import { SearchField } from '../components/SearchField';
 
 const BLOCKS_PER_PAGE = 24;
 
@@ -64,7 +63,7 @@ export function ProgrammingScreen(): ReactElement {
   const matches = matcherFor(query);
   const actions = (
     <>
-      <SearchField className="w-64 shrink" label={t`Search blocks`} value={query} onChange={setQuery} />
+      <SearchField className="w-64 shrink" label={t`Search blocks`} value={query} onChangeText={setQuery} />
       <Button
         compact
         variant="secondary"

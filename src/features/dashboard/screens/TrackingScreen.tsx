@@ -4,7 +4,7 @@ import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 import type { Athlete } from '@domain/athletes/schema';
 import { findAthletes } from '@domain/athletes/order';
-import { useAthletes } from '@/features/athletes';
+import { BrandReminder, useAthletes } from '@/features/athletes';
 import { UpcomingCompetitions } from '@/features/competitions';
 import { useInboxCount, useWaitingFeedback } from '@/features/feedback';
 import { InactivePlanNotice } from '@/features/subscription';
@@ -14,9 +14,9 @@ import { EmptyState } from '@/shared/ui/EmptyState';
 import { Loaded } from '@/shared/ui/Loaded';
 import { Section } from '@/shared/ui/Section';
 import { StatTile } from '@/shared/ui/StatTile';
+import { SearchField } from '@/shared/ui/SearchField';
 import { AthleteTable } from '../components/AthleteTable';
 import { NoAthletes } from '../components/NoAthletes';
-import { SearchField } from '../components/SearchField';
 
 function Team({ athletes, query }: { athletes: Athlete[]; query: string }): ReactElement {
   const { t, i18n } = useLingui();
@@ -31,7 +31,7 @@ function Team({ athletes, query }: { athletes: Athlete[]; query: string }): Reac
   return (
     <>
       <View className="flex-row flex-wrap gap-2.5">
-        <StatTile icon="people-outline" value={String(athletes.length)} label={t`Athletes`} />
+        <StatTile icon="people-outline" value={String(athletes.length)} label={t`On your team`} />
         <StatTile icon="calendar-outline" value={countOf('missed')} label={t`With missed workouts`} />
         <StatTile
           icon="barbell-outline"
@@ -58,13 +58,14 @@ export function TrackingScreen(): ReactElement {
   const [query, setQuery] = useState('');
   const actions = (
     <>
-      <SearchField className="w-72 shrink" label={t`Search athletes`} value={query} onChange={setQuery} />
+      <SearchField className="w-72 shrink" label={t`Search athletes`} value={query} onChangeText={setQuery} />
       <Button compact icon="person-add-outline" label={t`Invite`} onPress={() => router.push('/invites')} />
     </>
   );
   return (
     <DeskPage title={t`Tracking`} actions={actions}>
       <InactivePlanNotice />
+      <BrandReminder />
       <Loaded from={athletes}>
         {({ items }) => (items.length > 0 ? <Team athletes={items} query={query} /> : <NoAthletes />)}
       </Loaded>

@@ -8,7 +8,7 @@ import { useDisciplines } from '@/shared/format/useDisciplines';
 import { Button } from '@/shared/ui/Button';
 import { Chip } from '@/shared/ui/Chips';
 import { EmptyState } from '@/shared/ui/EmptyState';
-import { TextField } from '@/shared/ui/TextField';
+import { SearchField } from '@/shared/ui/SearchField';
 import { useExercises } from '../hooks/exercises';
 import { ExerciseRow } from './ExerciseRow';
 
@@ -41,12 +41,8 @@ export function ExerciseSearch({ preferred, tickedIds, onChoose, onCreate }: Pro
 
   return (
     <>
-      <TextField
-        hideLabel
+      <SearchField
         label={t`Search exercises`}
-        placeholder={t`Search exercises`}
-        icon="search-outline"
-        autoCorrect={false}
         selectTextOnFocus
         maxLength={80}
         blurOnSubmit={false}

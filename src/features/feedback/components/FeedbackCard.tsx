@@ -27,7 +27,7 @@ interface Props {
 
 export function FeedbackCard({ item, replies, mayReply, choice }: Props): ReactElement {
   const { t } = useLingui();
-  const moment = useMoment();
+  const moment = useMoment({ namesToday: true });
   const deleteFeedback = useDeleteFeedback();
   const sendReply = useSendReply();
   const isOwn = useMe().id === item.athleteId;

@@ -10,7 +10,7 @@ import { Text } from '@/shared/ui/Text';
 
 export function ReplyBubble({ reply }: { reply: Reply }): ReactElement {
   const { t } = useLingui();
-  const moment = useMoment();
+  const moment = useMoment({ namesToday: true });
   const when = moment(reply.createdAt);
   const times = [...new Set(reply.annotations?.map(({ tSec }) => playTime(tSec)))].join(', ');
   return (

@@ -33,7 +33,7 @@ interface RowProps {
 }
 
 function InboxRow({ item, ...row }: RowProps): ReactElement {
-  const moment = useMoment();
+  const moment = useMoment({ namesToday: true });
   const kindName = useKindName();
   const kind = item.mediaType === 'text' ? [] : [kindName(item.mediaType)];
   return (

@@ -2,6 +2,7 @@ import { useLingui } from '@lingui/react/macro';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactElement, useState } from 'react';
 import { currentMaxes } from '@domain/maxes/targets';
+import { useAthleteName } from '@/features/athletes';
 import { ExercisePicker, useExerciseName } from '@/features/exercises';
 import { useFormat } from '@/shared/format/useFormat';
 import { Button } from '@/shared/ui/Button';
@@ -22,6 +23,7 @@ export function MaxesScreen(): ReactElement {
   const { units } = useMe();
   const format = useFormat();
   const nameOf = useExerciseName();
+  const athleteName = useAthleteName(athleteId);
   const maxes = useMaxes(athleteId);
   const [isPicking, setPicking] = useState(false);
   const [exerciseId, setExerciseId] = useState<string>();
@@ -29,6 +31,7 @@ export function MaxesScreen(): ReactElement {
 
   return (
     <Screen
+      overline={athleteName}
       title={t`Training maxes`}
       footer={<Button variant="dashed" icon="add" label={t`Another lift`} onPress={() => setPicking(true)} />}
     >

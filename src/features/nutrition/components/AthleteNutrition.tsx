@@ -15,7 +15,7 @@ import { PlanSheet } from './PlanSheet';
 /** The coach's view: the plan, which they write, and the diary, which they only read. */
 export function AthleteNutrition({ athleteId }: { athleteId: string }): ReactElement {
   const { t } = useLingui();
-  const { summary } = useNutrientText();
+  const { targets } = useNutrientText();
   const today = useToday();
   const [date, setDate] = useState<string>();
   const [isEditing, setEditing] = useState(false);
@@ -28,7 +28,7 @@ export function AthleteNutrition({ athleteId }: { athleteId: string }): ReactEle
           <ListRow
             icon="restaurant-outline"
             title={meals.length > 0 ? t`Edit the diet plan` : t`Write a diet plan`}
-            subtitle={meals.length > 0 ? summary(targetsOf(meals)) : t`Meals, with energy and macro targets`}
+            subtitle={targets(targetsOf(meals)) || t`Meals, with energy and macro targets`}
             onPress={() => setEditing(true)}
           />
           <SyncMark id={planWriteId(athleteId)} />

@@ -9,7 +9,7 @@ import { EmptyState } from '@/shared/ui/EmptyState';
 import { IconButton } from '@/shared/ui/IconButton';
 import { Notice } from '@/shared/ui/Notice';
 import { Text } from '@/shared/ui/Text';
-import { TextField } from '@/shared/ui/TextField';
+import { SearchField } from '@/shared/ui/SearchField';
 import { type FoodSearch as Search, useFoodSearch } from '../hooks/useFoodSearch';
 import { FoodRow } from './FoodRow';
 import { BarcodeScanner } from './BarcodeScanner';
@@ -87,15 +87,11 @@ export function FoodSearch({ base, onPick, onEdit }: Props): ReactElement {
   return (
     <>
       <View className="flex-row items-center gap-1.5">
-        <TextField
-          hideLabel
+        <SearchField
           // The keyboard would hide the recent foods, where there are any.
           autoFocus={foods.length === 0}
           label={t`Food or barcode`}
-          placeholder={t`Food or barcode`}
-          icon="search-outline"
           className="flex-1"
-          autoCorrect={false}
           returnKeyType="search"
           maxLength={MAX_FOOD_NAME}
           value={text}

@@ -26,14 +26,16 @@ export function SettingsGroup({ title, rows }: { title: string; rows: (Row | fal
               className={`min-h-[52px] flex-row items-center gap-3 border-line py-2 active:opacity-60 ${index > 0 ? 'border-t' : ''}`}
             >
               <Icon name={icon} tone="primary" />
-              <Text variant="strong" className="flex-1">
-                {label}
-              </Text>
-              {value ? (
-                <Text tone="muted" numberOfLines={1} className="max-w-[40%]">
-                  {value}
+              <View className="flex-1 flex-row flex-wrap items-center justify-between gap-x-3">
+                <Text variant="strong" className="shrink">
+                  {label}
                 </Text>
-              ) : null}
+                {value ? (
+                  <Text tone="muted" numberOfLines={1} className="shrink">
+                    {value}
+                  </Text>
+                ) : null}
+              </View>
               <Icon name="chevron-forward" size={18} tone="muted" />
             </Pressable>
           ))}
