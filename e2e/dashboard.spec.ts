@@ -199,6 +199,29 @@ test('pages left through the sidebar do not pile up, and Back still retraces eac
   await expect(heading(page, 'Léa Martin')).toBeVisible();
 });
 
+test('a payment recorded offline is not given as the total of a month that was never fetched', async ({
+  open,
+  server,
+}) => {
+  const { coach } = await coachWithAthlete(server.url);
+  await coach.put(`/payments/${randomUUID()}`, {
+    athleteId: null,
+    amount: 9000,
+    currency: 'EUR',
+    paidAt: '2020-11-15',
+  });
+  const page = await open(coach, '/dashboard/earnings', DESK);
+  await button(page, 'Record a payment').click();
+  await page.context().setOffline(true);
+  await field(page, 'Amount').fill('50');
+  await field(page, 'Date').fill('2020-11-20');
+  await button(page, 'Save').click();
+  await expect(page.getByText('The total will show once this month has loaded.')).toBeVisible();
+  await expect(page.getByText('€50.00')).toHaveCount(1);
+  await page.context().setOffline(false);
+  await expect(page.getByText('€140.00')).toHaveCount(2);
+});
+
 test('a visitor without JavaScript writes from the public page, and markup stays text on both sides', async ({
   open,
   server,

@@ -46,12 +46,19 @@ export function MonthPayments({ month, onMonth }: Props): ReactElement {
           />
         </View>
         <View role="status" className="items-center gap-1">
-          {totals.map((total) => (
-            <Text key={total.currency} variant={totals.length > 1 ? 'heading' : 'title'} tone="secondary">
-              {moneyText(total)}
-            </Text>
-          ))}
-          {loaded.data && totals.length === 0 && (
+          {loaded.isWhole &&
+            totals.map((total) => (
+              <Text key={total.currency} variant={totals.length > 1 ? 'heading' : 'title'} tone="secondary">
+                {moneyText(total)}
+              </Text>
+            ))}
+          {loaded.data && !loaded.isWhole && (
+            <Text
+              tone="muted"
+              className="text-center"
+            >{t`The total will show once this month has loaded.`}</Text>
+          )}
+          {loaded.isWhole && totals.length === 0 && (
             <Text className="text-center">{t`No payments this month`}</Text>
           )}
         </View>

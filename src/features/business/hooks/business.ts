@@ -1,8 +1,10 @@
 import { useLingui } from '@lingui/react/macro';
+import { useQuery } from '@tanstack/react-query';
 import type { Currency } from '@domain/business/money';
 import { monthOf, yearEnding } from '@domain/business/months';
 import type { MonthTotal, Payment, Prospect } from '@domain/business/schema';
-import { type Listed, useResource } from '@/lib/cache/useResource';
+import { useAccount } from '@/lib/account/context';
+import { type Listed, resourceQuery, useResource } from '@/lib/cache/useResource';
 import { useOutbox } from '@/lib/outbox/hooks';
 import type { Write } from '@/lib/outbox/types';
 import { useToday } from '@/shared/format/useToday';
@@ -26,8 +28,11 @@ export function useAllProspects(): Loadable<Listed<Prospect>> {
   return useResource({ queryKey: ALL_PROSPECTS_KEY, url: '/prospects' });
 }
 
-export function usePayments(month: string): Loadable<Listed<Payment>> {
-  return useResource({ queryKey: paymentsKey(month), url: '/payments', params: { month } });
+/** Until `isWhole`, the list holds only what this device has yet to send. */
+export function usePayments(month: string): Loadable<Listed<Payment>> & { isWhole: boolean } {
+  const resource = { queryKey: paymentsKey(month), url: '/payments', params: { month } };
+  const { data: fetched } = useQuery(resourceQuery(useAccount().request, resource));
+  return { ...useResource<Listed<Payment>>(resource), isWhole: fetched !== undefined };
 }
 
 /** The totals of the twelve months that end with `last`, the latest paid at the end. */
