@@ -1,3 +1,4 @@
+import { randomBytes } from 'node:crypto';
 import type { Db } from '../../db/tables';
 import { type TermRange, termRange, wordsIn } from './terms';
 
@@ -8,6 +9,7 @@ const COMMON_FROM_PRODUCTS = 3000;
 const NEIGHBOUR_LETTERS = 4;
 // A prime, so that every letter of a start counts.
 const NEIGHBOUR_BITS = 65_521;
+const NEIGHBOUR_BYTES = Math.ceil(NEIGHBOUR_BITS / 8);
 const PRODUCTS_PER_PAGE = 5000;
 
 function placeOf(word: string): { byte: number; mask: number } {
@@ -32,9 +34,19 @@ export async function noteCommonTerms(db: Db, commonFrom = COMMON_FROM_PRODUCTS)
   const common = new Map(
     counted.map(({ term, products }) => [
       Number(term),
-      { products: Number(products), bits: Buffer.alloc(Math.ceil(NEIGHBOUR_BITS / 8)) },
+      { products: Number(products), bits: Buffer.alloc(NEIGHBOUR_BYTES) },
     ]),
   );
+
+  // Drafts hide nothing. A change during the reading deletes them, and the notes that missed it find no row.
+  const draft = Buffer.concat([Buffer.alloc(NEIGHBOUR_BYTES, 0xff), randomBytes(16)]).toString('base64');
+  for (const [term, { products }] of common) {
+    await db
+      .insertInto('commonTerms')
+      .values({ term, products, neighbours: draft })
+      .onConflict((conflict) => conflict.doNothing())
+      .execute();
+  }
 
   for (let after: string | undefined = ''; common.size > 0 && after !== undefined;) {
     const page: { barcode: string; words: string }[] = await db
@@ -53,10 +65,12 @@ export async function noteCommonTerms(db: Db, commonFrom = COMMON_FROM_PRODUCTS)
     }
     after = page.at(-1)?.barcode;
   }
-  for (const [term, { products, bits }] of common) {
+  for (const [term, { bits }] of common) {
     await db
-      .insertInto('commonTerms')
-      .values({ term, products, neighbours: bits.toString('base64') })
+      .updateTable('commonTerms')
+      .set({ neighbours: bits.toString('base64') })
+      .where('term', '=', term)
+      .where('neighbours', '=', draft)
       .execute();
   }
 }

@@ -182,4 +182,26 @@ describe('Open Food Facts', () => {
     await saveProducts(server.db, [{ name: 'Elder hazel', barcode: '92' }]);
     expect(await searchProducts(server.db, 'elder hazel')).toHaveLength(1);
   });
+
+  test('so are they when another import saves that product while the words are being noted', async () => {
+    await saveProducts(
+      server.db,
+      ['Quince jam', 'Quince tea', 'Walnut oil', 'Walnut tea'].map((name, index) => ({
+        name,
+        barcode: `94${index}`,
+      })),
+    );
+    let saving: Promise<unknown> | undefined;
+    const interrupted = server.db.withPlugin({
+      transformQuery: ({ node }) => node,
+      async transformResult({ result }) {
+        if (result.rows[0]?.words)
+          saving ??= saveProducts(server.db, [{ name: 'Quince walnut', barcode: '93' }]);
+        return result;
+      },
+    });
+    await noteCommonTerms(interrupted, 2);
+    await saving;
+    expect(await searchProducts(server.db, 'quince walnut')).toHaveLength(1);
+  });
 });
