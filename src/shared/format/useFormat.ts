@@ -1,6 +1,7 @@
 import { useLingui } from '@lingui/react';
 import { fromKg, type Units } from '@domain/loads';
 import { formatDecimal } from '@domain/numbers';
+import { typesetFrenchDate } from './french-date';
 
 const DATE_STYLES = {
   full: { weekday: 'long', day: 'numeric', month: 'long', year: 'numeric' },
@@ -27,7 +28,10 @@ export function useFormat(): Format {
   const { i18n } = useLingui();
   const { locale } = i18n;
   return {
-    date: (date, style = 'medium') => i18n.date(new Date(date), { ...DATE_STYLES[style], timeZone: 'UTC' }),
+    date(date, style = 'medium') {
+      const text = i18n.date(new Date(date), { ...DATE_STYLES[style], timeZone: 'UTC' });
+      return locale === 'fr' ? typesetFrenchDate(text) : text;
+    },
     time: (instant) => i18n.date(new Date(instant), { hour: 'numeric', minute: '2-digit' }),
     number: (value, maxDecimals = 1) => i18n.number(value, { maximumFractionDigits: maxDecimals }),
     load: (loadKg, units) => `${formatDecimal(fromKg(loadKg, units), locale)}\u00a0${units}`,

@@ -49,7 +49,8 @@ export function usePrescriptionText(): (prescription: Partial<Prescription>, con
       load !== undefined && loadText(load, upTo.loadKg),
       rpe !== undefined && `RPE\u00a0${span(rpe, upTo.rpe)}`,
       rir !== undefined && `RIR\u00a0${span(rir, upTo.rir)}`,
-      tempo && `tempo\u00a0${tempo}`,
+      // Word joiners keep it on one line.
+      tempo && `tempo\u00a0${tempo.replaceAll('-', '-\u2060')}`,
       restSec !== undefined && t`rest ${rest}`.replace(' ', '\u00a0'),
     ]
       .filter(Boolean)
