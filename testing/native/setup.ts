@@ -11,6 +11,8 @@ configure({ asyncUtilTimeout: 20_000 });
 if (process.env.CI) jest.retryTimes(1, { logErrorsBeforeRetry: true });
 
 beforeEach(() => registerCSS(css, { inlineRem: 16 }));
+// Replies come from a real server at their own time, so updates outside `act` are no mistake.
+beforeEach(() => void Object.assign(globalThis, { IS_REACT_ACT_ENVIRONMENT: false }));
 afterEach(async () => {
   await killApp();
   restoreNetwork();
