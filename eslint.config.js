@@ -47,6 +47,10 @@ module.exports = defineConfig([
           message: 'Colour values stand only in the theme.',
         },
       ],
+      'no-restricted-properties': [
+        'error',
+        { object: 'router', property: 'push', message: 'A double tap would open it twice: use navigate.' },
+      ],
       'no-restricted-imports': [
         'error',
         {

@@ -19,6 +19,32 @@ for (const [role, firstStep] of [
   });
 }
 
+test("the browser's Back closes a sheet before its screen, and asks before it loses what was typed", async ({
+  open,
+  server,
+}) => {
+  const page = await open(await signUp(server.url, 'athlete'), '/today');
+  const devtools = await page.context().newCDPSession(page);
+  // Playwright's own `goBack` waits for a navigation.
+  async function pressBack() {
+    const { entries, currentIndex } = await devtools.send('Page.getNavigationHistory');
+    await devtools.send('Page.navigateToHistoryEntry', { entryId: entries[currentIndex - 1]!.id });
+  }
+  await page.getByRole('button', { name: 'Settings' }).click();
+  await page.getByRole('button', { name: /^Name/ }).click();
+  await page.getByRole('textbox').fill('Zoé Petit');
+
+  await pressBack();
+  await page.getByRole('button', { name: 'Keep editing' }).click();
+  await expect(page.getByRole('textbox')).toHaveValue('Zoé Petit');
+  await pressBack();
+  await page.getByRole('button', { name: 'Discard' }).click();
+  await expect(page.getByRole('dialog')).toHaveCount(0);
+  await expect(page).toHaveURL('/settings');
+  await pressBack();
+  await expect(page).toHaveURL('/today');
+});
+
 test("a provider signs a new user in, and the operator's link gives them a password", async ({ open }) => {
   const email = 'zoe@example.org';
   const provider = await startProvider({ email, name: 'Zoé Petit' });

@@ -8,7 +8,6 @@ export function idsOf({ assignmentId, workout }: DatedWorkout): WorkoutIds {
   return { assignmentId, workoutId: workout.id };
 }
 
-// `navigate` rather than `push`, which a double tap would do twice.
 export function openWorkout(dated: DatedWorkout): void {
   router.navigate({ pathname: '/workout', params: idsOf(dated) });
 }

@@ -3,6 +3,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { Modal, Pressable, View } from 'react-native';
 import { ThemeVariables } from '../theme/ThemeProvider';
 import { KeyboardSpace } from './KeyboardSpace';
+import { useBrowserBack } from './useBrowserBack';
 
 interface Props {
   label: string;
@@ -14,6 +15,7 @@ interface Props {
 /** The dimmed layer under a sheet or dialog. */
 export function Overlay({ label, onClose, className, children }: Props): ReactElement {
   const { t } = useLingui();
+  useBrowserBack(onClose);
   return (
     <Modal
       transparent

@@ -1,7 +1,8 @@
-import type { ReactElement, ReactNode } from 'react';
+import { type ReactElement, type ReactNode, useContext } from 'react';
 import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { HeaderBackdrop } from './HeaderBackdrop';
+import { LeftBehind } from './left-behind';
 import { type HeaderProps, ScreenHeader } from './ScreenHeader';
 
 interface Props extends HeaderProps {
@@ -14,8 +15,9 @@ interface Props extends HeaderProps {
   wide?: boolean;
 }
 
-export function Screen({ children, scroll = true, footer, wide, ...header }: Props): ReactElement {
+export function Screen({ children, scroll = true, footer, wide, ...header }: Props): ReactElement | null {
   const insets = useSafeAreaInsets();
+  if (useContext(LeftBehind)) return null;
   const column = `w-full self-center px-4 ${wide ? 'max-w-[1600px]' : 'max-w-2xl'}`;
   return (
     <View role="main" className="flex-1 bg-page" style={{ paddingBottom: header.isTab ? 0 : insets.bottom }}>

@@ -93,7 +93,7 @@ export function ScreenHeader({
         <IconButton
           icon="settings-outline"
           label={t`Settings`}
-          onPress={() => router.push('/settings')}
+          onPress={() => router.navigate('/settings')}
           className="-mr-2"
         />
       </View>

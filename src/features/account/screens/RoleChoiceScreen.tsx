@@ -80,7 +80,7 @@ export function RoleChoiceScreen(): ReactElement {
         />
       )}
       {choice.error && <Notice isError message={errorMessage(choice.error)} />}
-      <Button compact variant="ghost" label={t`Settings`} onPress={() => router.push('/settings')} />
+      <Button compact variant="ghost" label={t`Settings`} onPress={() => router.navigate('/settings')} />
     </WelcomeFrame>
   );
 }

@@ -28,7 +28,7 @@ export function SignInScreen(): ReactElement {
     <Button
       variant={isInvited ? 'primary' : 'secondary'}
       label={t`Create an account`}
-      onPress={() => router.push('/sign-up')}
+      onPress={() => router.navigate('/sign-up')}
     />
   );
   return (
@@ -58,7 +58,7 @@ export function SignInScreen(): ReactElement {
         variant="ghost"
         className="-my-3 -mr-4 self-end"
         label={t`Forgot your password?`}
-        onPress={() => router.push('/forgot-password')}
+        onPress={() => router.navigate('/forgot-password')}
       />
       {failure && <Notice isError message={failure} />}
       <Button

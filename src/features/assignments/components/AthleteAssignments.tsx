@@ -18,7 +18,7 @@ interface Props {
   onOpenBlock?: (id: string) => void;
 }
 
-const openEditor = (id: string): void => router.push(`/block/${id}`);
+const openEditor = (id: string): void => router.navigate(`/block/${id}`);
 
 /** An athlete's blocks, each with its menu. Those that are over stay folded. */
 export function AthleteAssignments({ athlete, onOpenBlock = openEditor }: Props): ReactElement {

@@ -77,7 +77,7 @@ export function AthleteChecklist({ athletes, chosen, onChange, header, onLeave }
               label={t`Invite`}
               onPress={() => {
                 onLeave?.();
-                router.push('/invites');
+                router.navigate('/invites');
               }}
             />
           </EmptyState>

@@ -62,7 +62,7 @@ function Review({ draft, onChange, base }: Props & { base: Block }): ReactElemen
     const saved = asCopy ? await copyBlock(block) : (await save(block)) && block;
     if (!saved) return;
     onChange({ draft: undefined, accepted: isNew || asCopy ? undefined : { before: base, after: block } });
-    router.push(`/dashboard/programming/${saved.id}`);
+    router.navigate(`/dashboard/programming/${saved.id}`);
   }
 
   return (

@@ -13,7 +13,7 @@ export function ProfileProgram({ athlete }: { athlete: Athlete }): ReactElement 
       <ListRow
         icon="barbell-outline"
         title={t`Training maxes`}
-        onPress={() => router.push(`/maxes?athleteId=${athlete.id}`)}
+        onPress={() => router.navigate(`/maxes?athleteId=${athlete.id}`)}
       />
     </>
   );

@@ -20,7 +20,7 @@ export function AthleteRow({ athlete }: { athlete: Athlete }): ReactElement {
       leading={<Avatar name={athlete.displayName} />}
       title={athlete.displayName}
       subtitle={progressText(athlete)}
-      onPress={() => router.push(`/athlete/${athlete.id}`)}
+      onPress={() => router.navigate(`/athlete/${athlete.id}`)}
     >
       <View className="flex-row flex-wrap items-center gap-x-2 gap-y-1 pt-1">
         <AthleteBadge athlete={athlete} />

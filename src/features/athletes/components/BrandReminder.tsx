@@ -13,7 +13,7 @@ export function BrandReminder(): ReactElement | null {
       icon="color-palette-outline"
       title={t`Make the app yours`}
       subtitle={t`Add your name, logo and colours`}
-      onPress={() => router.push('/brand')}
+      onPress={() => router.navigate('/brand')}
     />
   );
 }

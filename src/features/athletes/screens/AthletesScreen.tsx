@@ -18,7 +18,9 @@ export function AthletesScreen(): ReactElement {
       isTab
       title={t`Athletes`}
       scroll={!athletes.data?.items.length}
-      footer={<Button icon="person-add-outline" label={t`Invite`} onPress={() => router.push('/invites')} />}
+      footer={
+        <Button icon="person-add-outline" label={t`Invite`} onPress={() => router.navigate('/invites')} />
+      }
     >
       <InactivePlanNotice />
       <BrandReminder />

@@ -8,7 +8,7 @@ import { useDeleteBlock, useFollowerCount } from './blocks';
 import { useCopyBlock } from './useCopyBlock';
 
 export function openAssign(blockId: string): void {
-  router.push({ pathname: '/assign', params: { blockId } });
+  router.navigate({ pathname: '/assign', params: { blockId } });
 }
 
 /** What the list and the editor both offer. Copying needs the `whole` block, which the list may not have yet. */

@@ -35,7 +35,7 @@ const DISCIPLINE_ICONS: Record<Discipline, IconName> = {
   fitness: 'fitness-outline',
 };
 
-const openBlock = (id: string): void => router.push(`/block/${id}`);
+const openBlock = (id: string): void => router.navigate(`/block/${id}`);
 
 function BlockRow({
   block,
@@ -121,7 +121,7 @@ export function ProgramsScreen(): ReactElement {
           <ListRow
             icon="library-outline"
             title={t`Exercise library`}
-            onPress={() => router.push('/library')}
+            onPress={() => router.navigate('/library')}
           />
           {(items.length >= MIN_BLOCKS_FOR_SEARCH || query !== '') && (
             <SearchField label={t`Search blocks`} value={query} onChangeText={setQuery} />

@@ -79,7 +79,7 @@ export function ChatListScreen(): ReactElement {
     : t`Join a coach to start talking.`;
   const chosen = hasTwoPanes ? threads.data?.items.find(({ id }) => id === threadId) : undefined;
   const open = (id: string): void =>
-    hasTwoPanes ? router.setParams({ threadId: id }) : router.push(`/thread/${id}`);
+    hasTwoPanes ? router.setParams({ threadId: id }) : router.navigate(`/thread/${id}`);
   const newGroup = isCoach && (
     <Button
       compact={hasTwoPanes}

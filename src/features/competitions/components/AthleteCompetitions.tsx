@@ -34,7 +34,7 @@ export function AthleteCompetitions({ athleteId }: { athleteId?: string }): Reac
         title={name}
         subtitle={`${names[type]} · ${format.date(date, 'withYear')}`}
         onPress={() =>
-          router.push({ pathname: '/competition/[id]', params: { id, ...(athleteId && { athleteId }) } })
+          router.navigate({ pathname: '/competition/[id]', params: { id, ...(athleteId && { athleteId }) } })
         }
         trailing={
           result && (

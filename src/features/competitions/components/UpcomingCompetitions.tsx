@@ -30,7 +30,7 @@ export function UpcomingCompetitions(): ReactElement {
               key={id}
               title={name}
               subtitle={`${athleteName} · ${names[type]} · ${format.date(date, 'withYear')}`}
-              onPress={() => router.push({ pathname: '/competition/[id]', params: { id, athleteId } })}
+              onPress={() => router.navigate({ pathname: '/competition/[id]', params: { id, athleteId } })}
             />
           ))}
         </View>

@@ -26,7 +26,7 @@ export function CompetitionsScreen(): ReactElement {
           onClose={() => setId(undefined)}
           onSaved={() => {
             setId(undefined);
-            router.push(`/competition/${id}`);
+            router.navigate(`/competition/${id}`);
           }}
         />
       )}

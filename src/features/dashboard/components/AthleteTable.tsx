@@ -22,7 +22,7 @@ function Row({ athlete }: { athlete: TrackedAthlete }): ReactElement {
   const { id, displayName, lastSessionDate, done, due, waitingFeedback } = athlete;
   const profile = `/athlete/${id}`;
   const follow = ({ target }: MouseEvent): void => {
-    if (!(target as Element).closest('a')) router.push(profile);
+    if (!(target as Element).closest('a')) router.navigate(profile);
   };
   return (
     <tr onClick={follow} className="cursor-pointer border-t border-line hover:bg-raised">

@@ -16,7 +16,7 @@ export function NoAthletes(): ReactElement {
         compact
         variant="secondary"
         label={t`Invite your first athlete`}
-        onPress={() => router.push('/invites')}
+        onPress={() => router.navigate('/invites')}
       />
     </EmptyState>
   );

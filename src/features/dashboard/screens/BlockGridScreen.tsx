@@ -51,7 +51,7 @@ function Workspace({ block, editor }: { block: Block; editor: BlockEditor }): Re
         extra={{
           label: t`Change it with the assistant`,
           icon: 'sparkles-outline',
-          onPress: () => router.push(`/dashboard/assistant?blockId=${block.id}`),
+          onPress: () => router.navigate(`/dashboard/assistant?blockId=${block.id}`),
         }}
         onDeleted={() => router.replace('/dashboard/programming')}
       />

@@ -18,7 +18,7 @@ import { ShowMore } from '@/shared/ui/ShowMore';
 
 const BLOCKS_PER_PAGE = 24;
 
-const openGrid = (id: string): void => router.push(`/dashboard/programming/${id}`);
+const openGrid = (id: string): void => router.navigate(`/dashboard/programming/${id}`);
 
 function BlockCards({ blocks }: { blocks: BlockSummary[] }): ReactElement {
   const { t } = useLingui();
@@ -69,7 +69,7 @@ export function ProgrammingScreen(): ReactElement {
         variant="secondary"
         icon="library-outline"
         label={t`Exercise library`}
-        onPress={() => router.push('/library')}
+        onPress={() => router.navigate('/library')}
       />
       <Button compact icon="add" label={t`New block`} onPress={() => setCreating(true)} />
     </>

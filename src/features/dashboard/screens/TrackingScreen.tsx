@@ -59,7 +59,12 @@ export function TrackingScreen(): ReactElement {
   const actions = (
     <>
       <SearchField className="w-72 shrink" label={t`Search athletes`} value={query} onChangeText={setQuery} />
-      <Button compact icon="person-add-outline" label={t`Invite`} onPress={() => router.push('/invites')} />
+      <Button
+        compact
+        icon="person-add-outline"
+        label={t`Invite`}
+        onPress={() => router.navigate('/invites')}
+      />
     </>
   );
   return (

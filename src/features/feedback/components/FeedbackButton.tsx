@@ -19,7 +19,7 @@ export function FeedbackButton(subject: FeedbackSubject): ReactElement | null {
       variant="secondary"
       icon={count === 0 ? 'videocam-outline' : 'chatbubble-ellipses-outline'}
       label={count === 0 ? t`Add feedback` : t`Feedback (${count})`}
-      onPress={() => router.push(threadHref(subject))}
+      onPress={() => router.navigate(threadHref(subject))}
     />
   );
 }

@@ -28,7 +28,7 @@ export function UnreadReplies(): ReactElement | null {
               icon={ICONS[reply.type]}
               title={reply.exerciseName}
               trailing={<Badge variant="secondary" label={String(ofThread.length)} />}
-              onPress={() => router.push(threadHref(reply, reply.feedbackId))}
+              onPress={() => router.navigate(threadHref(reply, reply.feedbackId))}
             >
               <Text variant="small" tone="muted" numberOfLines={2}>
                 {reply.text || (reply.type === 'voice' ? t`Voice note` : t`Drawing on your video`)}

@@ -62,7 +62,7 @@ export function InboxScreen(): ReactElement {
   // Held whole, since a reply takes it out of the list while it is still open.
   const [chosen, setChosen] = useState<Feedback>();
   const open = (item: Feedback): void =>
-    hasTwoPanes ? setChosen(item) : router.push(threadHref(item, item.id));
+    hasTwoPanes ? setChosen(item) : router.navigate(threadHref(item, item.id));
   const list = (
     <>
       <InactivePlanNotice />

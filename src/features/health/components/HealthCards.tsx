@@ -24,7 +24,7 @@ function HealthTile({ icon, label, value = '–', isDisconnected }: TileProps): 
   return (
     <Pressable
       role="link"
-      onPress={() => router.push('/settings')}
+      onPress={() => router.navigate('/settings')}
       className="min-w-[5.5rem] flex-1 gap-1 rounded-control border border-dashed border-line p-3 active:opacity-70"
     >
       <View className="flex-row items-center gap-1.5">

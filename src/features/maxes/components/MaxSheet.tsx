@@ -9,6 +9,7 @@ import { newId } from '@/lib/ids';
 import { useFormat } from '@/shared/format/useFormat';
 import { useToday } from '@/shared/format/useToday';
 import { FormNumber } from '@/shared/forms/FormFields';
+import { useGuardedClose } from '@/shared/forms/useGuardedClose';
 import { useSchemaForm } from '@/shared/forms/useSchemaForm';
 import { Button } from '@/shared/ui/Button';
 import { confirm } from '@/shared/ui/confirm';
@@ -50,6 +51,7 @@ export function MaxSheet({ exerciseId, athleteId, onClose }: Props): ReactElemen
     .sort((a, b) => a.date.localeCompare(b.date))
     .reverse();
 
+  const close = useGuardedClose(control, onClose);
   const submit = handleSubmit(async ({ load }) => {
     if (date > today) return;
     const max = { id, athleteId: athleteId ?? ownId, exerciseId, loadKg: toKg(load, units), date };
@@ -62,7 +64,7 @@ export function MaxSheet({ exerciseId, athleteId, onClose }: Props): ReactElemen
   }
 
   return (
-    <Sheet title={nameOf(exerciseId)} onClose={onClose} footer={<Button label={t`Save`} onPress={submit} />}>
+    <Sheet title={nameOf(exerciseId)} onClose={close} footer={<Button label={t`Save`} onPress={submit} />}>
       <FormNumber
         autoFocus
         control={control}

@@ -75,7 +75,7 @@ export function TotalsSection({ sport, lifts, athleteId }: Props): ReactElement 
               compact
               variant="dashed"
               label={t`Complete it to get your points`}
-              onPress={() => router.push(`/competition/${meet.id}`)}
+              onPress={() => router.navigate(`/competition/${meet.id}`)}
             />
           )}
         </Card>
@@ -94,7 +94,7 @@ export function TotalsSection({ sport, lifts, athleteId }: Props): ReactElement 
               compact
               variant="dashed"
               label={t`Add your bodyweight to get your points`}
-              onPress={() => router.push('/body')}
+              onPress={() => router.navigate('/body')}
             />
           )}
         </Card>

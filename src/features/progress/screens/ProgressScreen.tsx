@@ -22,7 +22,7 @@ export function ProgressScreen(): ReactElement {
           <Pressable
             key={path}
             role="button"
-            onPress={() => router.push(path)}
+            onPress={() => router.navigate(path)}
             className="min-h-12 min-w-[8.5rem] grow basis-[45%] flex-row items-center gap-2 rounded-control border border-line bg-card px-3 py-1.5 active:opacity-70"
           >
             <Icon name={icon} size={20} tone="primary" />

@@ -41,7 +41,7 @@ export function AccountSettings(): ReactElement {
             label: t`Change password`,
             onPress: () => setSheet('password'),
           },
-          { icon: 'sync-outline', label: t`Sync`, onPress: () => router.push('/sync') },
+          { icon: 'sync-outline', label: t`Sync`, onPress: () => router.navigate('/sync') },
         ]}
       />
       <Button variant="secondary" icon="log-out-outline" label={t`Sign out`} onPress={askAndSignOut} />

@@ -41,17 +41,17 @@ export function AthleteSettings(): ReactElement {
       <SettingsGroup
         title={t`Training`}
         rows={[
-          { icon: 'barbell-outline', label: t`Training maxes`, onPress: () => router.push('/maxes') },
+          { icon: 'barbell-outline', label: t`Training maxes`, onPress: () => router.navigate('/maxes') },
           {
             icon: 'disc-outline',
             label: t`Load step`,
             value: format.load(loadStepKg ?? toKg(DEFAULT_LOAD_STEP[units], units), units),
             onPress: () => setChoosingStep(true),
           },
-          { icon: 'body-outline', label: t`Body`, onPress: () => router.push('/body') },
+          { icon: 'body-outline', label: t`Body`, onPress: () => router.navigate('/body') },
           coachId
             ? { icon: 'exit-outline', label: t`Leave coach`, value: name, onPress: askAndLeave }
-            : { icon: 'enter-outline', label: t`Join a coach`, onPress: () => router.push('/join') },
+            : { icon: 'enter-outline', label: t`Join a coach`, onPress: () => router.navigate('/join') },
         ]}
       />
       {isChoosingStep && <LoadStepSheet onClose={() => setChoosingStep(false)} />}

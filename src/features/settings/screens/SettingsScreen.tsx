@@ -63,9 +63,13 @@ export function SettingsScreen(): ReactElement {
         <SettingsGroup
           title={t`Coaching`}
           rows={[
-            { icon: 'color-palette-outline', label: t`Brand`, onPress: () => router.push('/brand') },
-            { icon: 'card-outline', label: t`Subscription`, onPress: () => router.push('/subscription') },
-            { icon: 'barbell-outline', label: t`Exercise library`, onPress: () => router.push('/library') },
+            { icon: 'color-palette-outline', label: t`Brand`, onPress: () => router.navigate('/brand') },
+            { icon: 'card-outline', label: t`Subscription`, onPress: () => router.navigate('/subscription') },
+            {
+              icon: 'barbell-outline',
+              label: t`Exercise library`,
+              onPress: () => router.navigate('/library'),
+            },
           ]}
         />
       )}

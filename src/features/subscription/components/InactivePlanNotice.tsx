@@ -25,7 +25,7 @@ export function InactivePlanNotice({ onLeave }: { onLeave?: () => void }): React
         label={t`Reactivate`}
         onPress={() => {
           onLeave?.();
-          router.push('/paywall');
+          router.navigate('/paywall');
         }}
       />
     </Card>

@@ -23,6 +23,6 @@ export function useBilling(): BillingService {
   const { t } = useLingui();
   return createLocalBilling(useAccount(), {
     label: t`Subscription`,
-    showPlans: () => router.push('/paywall'),
+    showPlans: () => router.navigate('/paywall'),
   });
 }

@@ -44,7 +44,7 @@ export function SubscriptionScreen(): ReactElement {
       <Button compact variant="danger" label={t`Cancel subscription`} onPress={askAndCancel} />
     </>
   ) : (
-    <Button label={t`Reactivate`} onPress={() => router.push('/paywall')} />
+    <Button label={t`Reactivate`} onPress={() => router.navigate('/paywall')} />
   );
 
   return (

@@ -11,6 +11,7 @@ import { useRun } from '@/stores/workout';
 import { useDeleteSessionAfterAsking } from '../hooks/useDeleteSessionAfterAsking';
 import { useAskForExactAlerts } from '../hooks/useExactAlerts';
 import type { Guide } from '../hooks/useGuide';
+import { useCovering } from './covering';
 
 interface Props {
   session: SessionLog;
@@ -25,6 +26,7 @@ export function OverviewSheet({ session, guide, onClose }: Props): ReactElement 
   const swaps = useRun((run) => run.swaps);
   const deleteSession = useDeleteSessionAfterAsking(session);
   const askForExactAlerts = useAskForExactAlerts();
+  useCovering();
   return (
     <Sheet title={t`Overview`} onClose={onClose}>
       <View className="gap-1.5">

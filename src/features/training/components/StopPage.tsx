@@ -1,7 +1,7 @@
-import { type ReactElement, type ReactNode, useReducer, useRef } from 'react';
+import { type ReactElement, type ReactNode, useRef } from 'react';
 import { ScrollView, View } from 'react-native';
 import { useRun, useRunStore } from '@/stores/workout';
-import { OnUncovered } from './covering';
+import { useUncoverings } from './covering';
 import { DoubleTapGuard } from './DoubleTapGuard';
 import { KeepInView } from './keep-in-view';
 import { RestBar } from './RestBar';
@@ -29,7 +29,7 @@ export function StopPage({ children, mainAction, phase }: Props): ReactElement {
   const content = useRef<View>(null);
   const viewport = useRef({ top: 0, height: 0 });
   const kept = useRef<View | null>(null);
-  const [uncoverings, countUncovering] = useReducer((count: number) => count + 1, 0);
+  const uncoverings = useUncoverings();
 
   function keepInView(row: View | null): void {
     kept.current = row;
@@ -60,9 +60,7 @@ export function StopPage({ children, mainAction, phase }: Props): ReactElement {
         }}
       >
         <View ref={content} collapsable={false} className={`${COLUMN} gap-4 pb-6 pt-2.5`}>
-          <KeepInView value={keepInView}>
-            <OnUncovered value={countUncovering}>{children}</OnUncovered>
-          </KeepInView>
+          <KeepInView value={keepInView}>{children}</KeepInView>
         </View>
       </ScrollView>
       {mainAction ? (

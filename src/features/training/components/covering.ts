@@ -1,9 +1,10 @@
-import { createContext, useContext, useEffect } from 'react';
+import { useEffect } from 'react';
+import { create } from 'zustand';
 
-export const OnUncovered = createContext<() => void>(() => undefined);
+/** Counts the sheets that have closed over a page's main button. */
+export const useUncoverings = create(() => 0);
 
-/** For a sheet over a page's main button, which must not take the second half of the tap that closes it. */
+/** For such a sheet: the button must not take the second half of the tap that closes it. */
 export function useCovering(isOpen = true): void {
-  const onUncovered = useContext(OnUncovered);
-  useEffect(() => (isOpen ? onUncovered : undefined), [isOpen, onUncovered]);
+  useEffect(() => (isOpen ? () => useUncoverings.setState((count) => count + 1) : undefined), [isOpen]);
 }
