@@ -1,6 +1,6 @@
 import { sumOfLifts } from '../competitions/attempts';
 import { byDate } from '../program/schedule';
-import { bestsOf, countsForRecord, epley } from '../training/records';
+import { bestsOf, countsForRecord } from '../training/records';
 import type { Training } from '../training/schema';
 import { groupedBy } from './grouped';
 import type { DatedLift, LiftRecord, TrendPoint } from './schema';
@@ -44,23 +44,19 @@ export function withRecentSets(records: LiftRecord[], { sessions, sets }: Traini
   ]);
 }
 
-/** One point a training day. A long history is thinned by keeping the best of each run of days. */
-export function trendOf(lifts: DatedLift[]): TrendPoint[] {
-  const counted = lifts.filter(countsForRecord).sort(byDate);
-  const dayStarts = [...counted.keys()].filter(
-    (at) => at === 0 || counted[at]?.date !== counted[at - 1]?.date,
-  );
+/** One point a training day, from sessions in order. A long history keeps the best of each run of days. */
+export function trendOf(sessions: TrendPoint[]): TrendPoint[] {
+  const dayStarts: number[] = [];
+  sessions.forEach(({ date }, at) => (at === 0 || date !== sessions[at - 1]?.date) && dayStarts.push(at));
   const daysPerPoint = Math.ceil(dayStarts.length / MAX_TREND_POINTS);
   const runStarts = dayStarts.filter((_, day) => day % daysPerPoint === 0);
-  return runStarts.flatMap((start, run) => {
-    const bests = bestsOf(counted.slice(start, runStarts[run + 1]));
-    if (!bests) return [];
-    return {
-      date: bests.heaviest.date,
-      heaviestKg: bests.heaviest.loadKg,
-      estimateKg: epley(bests.strongest),
-    };
-  });
+  return runStarts.map((start, run) =>
+    sessions.slice(start, runStarts[run + 1]).reduce((best, next) => ({
+      date: next.heaviestKg > best.heaviestKg ? next.date : best.date,
+      heaviestKg: Math.max(best.heaviestKg, next.heaviestKg),
+      estimateKg: Math.max(best.estimateKg, next.estimateKg),
+    })),
+  );
 }
 
 /** The sum of the heaviest loads really lifted in training. A lift that was never logged means no total. */

@@ -41,7 +41,9 @@ test('a trend of any length is in order, fits the chart and keeps its peak', () 
   fc.assert(
     fc.property(sets, (all) => {
       const trend = trendOf(
-        all.map(([day, loadKg]) => lift('snatch', loadKg, 3, addDays('2025-01-01', day))),
+        [...all]
+          .sort(([a], [b]) => a - b)
+          .map(([day, kg]) => ({ date: addDays('2025-01-01', day), heaviestKg: kg, estimateKg: kg * 1.1 })),
       );
       const dates = trend.map(({ date }) => date);
       expect(dates).toEqual([...new Set(dates)].sort());

@@ -1,6 +1,6 @@
 import { type RawBuilder, sql } from 'kysely';
 import type { NamedLift } from '@domain/progress/lifts';
-import type { DatedLift } from '@domain/progress/schema';
+import type { DatedLift, TrendPoint } from '@domain/progress/schema';
 import { countsForRecord } from '@domain/training/records';
 import type { SetLog } from '@domain/training/schema';
 import type { Db } from '../../db/tables';
@@ -96,19 +96,14 @@ export async function readRecordLifts(db: Db, athleteId: string): Promise<(Named
   });
 }
 
-/** The heaviest lift of each session, and its strongest where that is another. */
-export async function readLifts(db: Db, athleteId: string, exerciseId: string): Promise<DatedLift[]> {
-  const rows = await db
+/** An exercise's bests in each session that has a lift that counts, by date. */
+export function readSessionBests(db: Db, athleteId: string, exerciseId: string): Promise<TrendPoint[]> {
+  return db
     .selectFrom('sessionLifts')
-    .select(['date', 'heaviestKg', 'heaviestReps', 'strongestKg', 'strongestReps'])
+    .select(['date', 'heaviestKg', 'estimateKg'])
     .where('athleteId', '=', athleteId)
     .where('exerciseId', '=', exerciseId)
+    .where('heaviestKg', '>', 0)
     .orderBy('date')
     .execute();
-  const lifts: DatedLift[] = [];
-  for (const { date, heaviestKg, heaviestReps, strongestKg, strongestReps } of rows) {
-    lifts.push({ date, loadKg: heaviestKg, reps: heaviestReps });
-    if (strongestKg !== heaviestKg) lifts.push({ date, loadKg: strongestKg, reps: strongestReps });
-  }
-  return lifts;
 }

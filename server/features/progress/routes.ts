@@ -6,7 +6,7 @@ import { wodsOf } from '@domain/progress/wods';
 import { visibleAthlete } from '../../access/rules';
 import type { Routes } from '../../http/api';
 import { readContenders } from './noted-records';
-import { readLifts } from './queries';
+import { readSessionBests } from './queries';
 import { readScoredSessions } from './session-scores';
 
 const querystring = z.object({ athleteId: idField.optional() });
@@ -36,7 +36,7 @@ export const progressRoutes: Routes = (api, { db }) => {
     },
     async ({ user, params, query }) => {
       const { id } = await visibleAthlete(db, user, query.athleteId);
-      return { items: trendOf(await readLifts(db, id, params.exerciseId)) };
+      return { items: trendOf(await readSessionBests(db, id, params.exerciseId)) };
     },
   );
 };
