@@ -30,10 +30,10 @@ function sqliteDialect(file: string): Dialect {
   // WAL mode defaults to NORMAL, which loses acknowledged writes in a power cut.
   database.pragma('synchronous = FULL');
   database.pragma('foreign_keys = ON');
-  // A page that many commits change is copied out of the log once per checkpoint: 40 MB apart, not 4.
-  database.pragma('wal_autocheckpoint = 10000');
+  // A page that many commits change is copied out of the log once per checkpoint: 120 MB apart, not 4.
+  database.pragma('wal_autocheckpoint = 30000');
   // Without a limit, the log would keep the size of the largest import or migration.
-  database.pragma('journal_size_limit = 67108864');
+  database.pragma('journal_size_limit = 134217728');
   const dialect = new SqliteDialect({
     database: { prepare: reusingStatements(database), close: () => database.close() },
   });

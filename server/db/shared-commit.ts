@@ -34,10 +34,19 @@ export function shareCommits(db: Db): Commit {
     }
   }
 
+  /** Requests that came during the last commit are still being read: they join this one. */
+  async function gather(): Promise<void> {
+    let seen: number;
+    do {
+      seen = waiting.length;
+      await setImmediate();
+    } while (waiting.length > seen && waiting.length < MAX_WRITES_PER_COMMIT);
+  }
+
   async function run(): Promise<void> {
     isRunning = true;
     while (waiting.length > 0) {
-      await setImmediate();
+      await gather();
       await commit(
         waiting.splice(0, MAX_WRITES_PER_COMMIT).sort((a, b) => a.lockKey.localeCompare(b.lockKey)),
       );
